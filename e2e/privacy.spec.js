@@ -40,8 +40,11 @@ test("the first screen loads the screens and three fonts, and calls no API", asy
     "CormorantBold-latin.woff2",
     "MontserratBold-latin.woff2",
     "MontserratMedium-latin.woff2",
-    "index.js",
+    "entry.js",
     "laterScreens.js",
+    "loader.js",
+    "records.js",
     "rolldown-runtime.js",
+    "views.js",
   ]);
 });

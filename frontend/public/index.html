@@ -22,6 +22,7 @@
       }
       html {
         background: #f7f2e8;
+        color: #19396f;
       }
       body {
         margin: 0;
@@ -30,9 +31,28 @@
       #root {
         display: flex;
       }
+      #splash {
+        position: fixed;
+        inset: 0;
+        z-index: -1;
+        display: grid;
+        place-content: center;
+        justify-items: center;
+        gap: 1rem;
+        font:
+          1.25rem system-ui,
+          sans-serif;
+      }
+      #splash svg {
+        width: 96px;
+        height: 96px;
+        border-radius: 22%;
+        background: #1e3e7b;
+      }
       @media (prefers-color-scheme: dark) {
         html {
           background: #0c162b;
+          color: #f5f0e4;
         }
       }
     </style>

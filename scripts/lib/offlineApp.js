@@ -40,7 +40,7 @@ export async function writeServiceWorker(folder) {
   const parts = [
     ...(await Promise.all(WORKBOX_MODULES.map(readWorkbox))),
     `const RELEASE = ${JSON.stringify({ id: digestOf(JSON.stringify(files)), files })};`,
-    await readFile(fromRoot("frontend", "serviceWorker.js"), "utf8"),
+    await readFile(fromRoot("frontend", "web", "serviceWorker.js"), "utf8"),
   ];
   await writeFile(path.join(folder, "sw.js"), parts.join("\n"));
 }

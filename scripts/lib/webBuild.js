@@ -17,11 +17,11 @@ const INPUTS = [
   "frontend/index.js",
   "frontend/app.config.js",
   "frontend/rolldown.config.mjs",
-  "frontend/serviceWorker.js",
   "frontend/assets",
   "frontend/config",
   "frontend/public",
   "frontend/src",
+  "frontend/web",
 ];
 
 const STAMP = ".fingerprint";

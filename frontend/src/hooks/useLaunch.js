@@ -1,5 +1,4 @@
-import { hideAsync, preventAutoHideAsync } from "expo-splash-screen";
-import { useEffect, useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { useSelector, useStore } from "react-redux";
 
 import { watchConnection } from "../services/api/watchConnection";
@@ -9,9 +8,8 @@ import { watchSummary } from "../store/historySlice";
 import { loadDevice, reloadRecord, selectLaunch } from "../store/launchSlice";
 import { watchOutbox } from "../store/sync/outbox";
 import { loadFonts } from "../theme/fonts";
+import { hideSplash } from "../theme/systemChrome";
 import { useLanguage } from "./useLanguage";
-
-preventAutoHideAsync();
 
 /** Starts the app, and says when there is something to show. */
 export function useLaunch() {
@@ -19,10 +17,11 @@ export function useLaunch() {
   const [areFontsDone, setAreFontsDone] = useState(false);
   const locale = useLanguage(useSelector(selectLaunch).isReady);
   const isReady = Boolean(locale) && areFontsDone;
+  const reportDrawn = useRef(null);
 
   useEffect(() => {
     watchConnection();
-    store.dispatch(loadDevice());
+    store.dispatch(loadDevice(new Promise((resolve) => (reportDrawn.current = resolve))));
     // If they fail to load, the system's fonts stand in.
     const finish = () => setAreFontsDone(true);
     loadFonts().then(finish, finish);
@@ -36,7 +35,9 @@ export function useLaunch() {
   }, [store]);
 
   useEffect(() => {
-    if (isReady) hideAsync();
+    if (!isReady) return;
+    hideSplash();
+    reportDrawn.current();
   }, [isReady]);
 
   return isReady;

@@ -3,7 +3,7 @@ import { t } from "@tripcost/domain";
 import { useSelector } from "react-redux";
 
 import { discardDraft } from "../store/draftsSlice";
-import { saveTripAndOdometer } from "../store/driveActions";
+import { saveTripAndOdometer } from "../store/savingTrips";
 import { selectTrip } from "../store/tripsSlice";
 import { useAction } from "./useAction";
 

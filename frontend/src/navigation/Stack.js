@@ -1,10 +1,9 @@
 import { msg, t } from "@tripcost/domain";
 
 import CrashGuard from "../components/layout/CrashGuard";
-import { useReducedMotion } from "../hooks/useReducedMotion";
 import Tabs from "./Tabs";
-import { createStack } from "./navigators";
-import { laterScreen, useLaterScreens } from "./screenLoading";
+import { createStack, useStackOptions } from "./navigators";
+import { laterScreen, useLaterScreensAhead } from "./screenLoading";
 
 const { Navigator, Screen } = createStack();
 
@@ -33,12 +32,11 @@ const SCREENS = Object.entries(TITLES).map(([name, title]) => ({
 }));
 
 export default function Stack() {
-  useLaterScreens();
-  const animation = useReducedMotion() ? "none" : "default";
+  useLaterScreensAhead();
   return (
     <Navigator
       screenLayout={(props) => <CrashGuard {...props} />}
-      screenOptions={{ headerShown: false, animation }}
+      screenOptions={useStackOptions()}
     >
       <Screen name="Tabs" component={Tabs} />
       {SCREENS.map(({ title, ...screen }) => (

@@ -34,6 +34,8 @@ const navigatorWith = (router) =>
 export const createStack = navigatorWith(StackRouter);
 export const createTabs = navigatorWith(TabRouter);
 
+export function useStackOptions() {}
+
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   hidden: { display: "none" },

@@ -4,4 +4,4 @@ import * as screens from "./laterScreens";
 // eslint-disable-next-line import/namespace -- Stack and Tabs name them.
 export const laterScreen = (name) => screens[name];
 
-export function useLaterScreens() {}
+export function useLaterScreensAhead() {}

@@ -5,15 +5,17 @@ import Screen from "../components/layout/Screen";
 import Button from "../components/ui/Button";
 import Notice from "../components/ui/Notice";
 import Waiting from "../components/ui/Waiting";
-import { useLazyModule } from "../hooks/useLazyModule";
+import { useLazyModule, useModuleAhead } from "../hooks/useLazyModule";
 
 const fetchScreens = () => import("./laterScreens");
 
 // Any other address opens one of them. If this fails, that screen tries again and says so.
 if (window.location.pathname !== "/") fetchScreens().catch(() => {});
 
+const useLaterScreens = () => useLazyModule("screens", fetchScreens);
+
 /** Fetches the other screens, so that they are there if the connection goes. */
-export const useLaterScreens = () => useLazyModule("screens", fetchScreens);
+export const useLaterScreensAhead = () => useModuleAhead("screens", fetchScreens);
 
 function NotHereYet({ navigation }) {
   const { isFetching, refetch } = useLaterScreens();

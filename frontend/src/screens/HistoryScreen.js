@@ -1,6 +1,6 @@
 import { countPaid, searchTrips, t, tripDebts } from "@tripcost/domain";
 import { memo, useDeferredValue, useMemo, useState } from "react";
-import { FlatList, ScrollView, StyleSheet, View } from "react-native";
+import { ScrollView, StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import HistoryCard from "../components/history/HistoryCard";
@@ -10,6 +10,7 @@ import TripFilter from "../components/history/TripFilter";
 import TripRow from "../components/history/TripRow";
 import Header from "../components/layout/Header";
 import Page from "../components/layout/Page";
+import EndlessList from "../components/ui/EndlessList";
 import { useBottomClearance } from "../hooks/useBottomClearance";
 import { useIsWide } from "../hooks/useIsWide";
 import { selectKnownPeople } from "../store/historySlice";
@@ -45,7 +46,8 @@ export default function HistoryScreen() {
   const trips = useSelector(selectTrips);
   const isComplete = useSelector(selectAreTripsLoaded);
   const [filter, setFilter] = useState(NO_FILTER);
-  const { text, isUnsettled } = useDeferredValue(filter);
+  const applied = useDeferredValue(filter);
+  const { text, isUnsettled } = applied;
   const isFiltered = text !== "" || isUnsettled;
   const known = useSelector((state) => (text ? selectKnownPeople(state) : NOBODY));
   const count = useSelector(selectTripCount);
@@ -77,10 +79,10 @@ export default function HistoryScreen() {
             <HistoryTop />
           </ScrollView>
         )}
-        <FlatList
-          data={items}
-          renderItem={({ item: { id, ...item } }) => <Item {...item} isComplete={isComplete} />}
-          ListHeaderComponent={
+        <EndlessList
+          items={items}
+          filter={applied}
+          header={
             <>
               {!isSplit && header}
               {!isSplit && <HistoryTop />}
@@ -97,10 +99,9 @@ export default function HistoryScreen() {
           contentContainerStyle={[clearance, isSplit && styles.beside]}
           keyboardShouldPersistTaps="handled"
           automaticallyAdjustKeyboardInsets
-          initialNumToRender={4}
-          maxToRenderPerBatch={8}
-          windowSize={5}
-        />
+        >
+          {({ id, ...item }) => <Item {...item} isComplete={isComplete} />}
+        </EndlessList>
       </View>
     </Page>
   );

@@ -22,7 +22,8 @@ import { useDriversCar } from "../hooks/useDriversCar";
 import { showMoney } from "../services/display";
 import { deviceNotation } from "../services/locale";
 import { discardDraft, openUsual } from "../store/draftsSlice";
-import { logTrips, selectTrips } from "../store/tripsSlice";
+import { logTrips } from "../store/savingTrips";
+import { selectTrips } from "../store/tripsSlice";
 import { space } from "../theme";
 
 /** Logs a journey again, for one day or several. Its costs stay closed until they need a change. */

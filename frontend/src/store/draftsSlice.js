@@ -6,14 +6,12 @@ import {
   draftToLog,
   draftToRepeat,
   followSavedVehicle,
-  isSavedIn,
   newDraft,
   withEveryone,
 } from "@tripcost/domain";
 
 import { toDay } from "../services/calendarDay";
 import { newId, newRowId } from "../services/ids";
-import { deviceNotation } from "../services/locale";
 import { storedDrafts, storedTrips } from "../services/storage/collections";
 import { selectSettings } from "./settingsSlice";
 import { selectTripsByEntry } from "./tripsSlice";
@@ -62,13 +60,13 @@ export const selectEditsOf = (state, tripId) =>
 
 /** True of a draft that was left behind when the app died just after saving it. */
 async function holdsNothingNew(draft) {
-  const trip = await storedTrips.read(draft.editsTripId ?? draft.id).catch(() => null);
-  return Boolean(trip) && isSavedIn(trip, draft, deviceNotation());
+  const trip = await storedTrips.read(draft.editsTripId ?? draft.id);
+  return Boolean(trip) && (await import("./savingTrips")).holdsDraft(trip, draft);
 }
 
 export const loadDrafts = () => async (dispatch) => {
   for (const draft of await storedDrafts.readAll()) {
-    if (await holdsNothingNew(draft)) await storedDrafts.remove(draft.id);
+    if (await holdsNothingNew(draft).catch(() => false)) await storedDrafts.remove(draft.id);
     else dispatch(slice.actions.put(draft));
   }
 };

@@ -1,16 +1,13 @@
 // What the user does with a drive.
-import { odometerAfter, reopenDrive, setDate, setDrive } from "@tripcost/domain";
+import { reopenDrive, setDate, setDrive } from "@tripcost/domain";
 
 import { toDay } from "../services/calendarDay";
 import { isEnoughFor, promptForNotification, readAccess } from "../services/location";
-import { logError } from "../services/log";
 import { eraseFinishedDrive, eraseStoredDrive } from "../services/tracking/DriveLog";
 import { Recorder } from "../services/tracking/Recorder";
 import { currentRecorder, letGoOfDrive } from "../services/tracking/currentDrive";
 import { discardDraft, editDraft, selectDraft, selectDraftWriteProblem } from "./draftsSlice";
 import { adoptRecorder, selectDrive, withDrive } from "./driveSlice";
-import { saveTrip, selectTrip } from "./tripsSlice";
-import { saveVehicle, selectVehicle } from "./vehiclesSlice";
 
 const storeDraft =
   (id, ...edit) =>
@@ -85,19 +82,3 @@ export const discardDrive = () =>
     await eraseStoredDrive();
     await dispatch(discardDraft(recorder.view.draftId)).finally(letGoOfDrive);
   });
-
-/** Saves the trip, and moves its saved car's odometer on to the end reading. */
-export const saveTripAndOdometer = (draft) => async (dispatch, getState) => {
-  const earlier = selectTrip(getState(), draft.editsTripId);
-  const tripId = await dispatch(saveTrip(draft));
-  const { input } = selectTrip(getState(), tripId) ?? {};
-  const vehicle = selectVehicle(getState(), input?.vehicle.saved?.id);
-  const odometer = vehicle && odometerAfter(vehicle, input, earlier?.input);
-  if (odometer) {
-    // The trip is safe by now, and must not be reported as unsaved.
-    await dispatch(saveVehicle({ odometer }, vehicle.id)).catch((error) =>
-      logError("An odometer reading could not be stored", error),
-    );
-  }
-  return tripId;
-};

@@ -50,8 +50,8 @@ const LOADERS = [
   loadSummary,
 ];
 
-/** Reads what the device holds. The app is ready before older trips have been read. */
-export const loadDevice = () => async (dispatch) => {
+/** Reads what the device holds. Older trips are read after the `firstScreen` has been drawn. */
+export const loadDevice = (firstScreen) => async (dispatch) => {
   try {
     const [loadOlderTrips] = await Promise.all(
       [loadNewestTrips, ...LOADERS].map((load) => dispatch(load())),
@@ -59,6 +59,7 @@ export const loadDevice = () => async (dispatch) => {
     await dispatch(loadDrive());
     dispatch(changed({ isReady: true, fault: null }));
 
+    await firstScreen;
     await loadOlderTrips();
     dispatch(changed({ unreadableCount: await countNewlyUnreadable() }));
     dispatch(syncLinks());

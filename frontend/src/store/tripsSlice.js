@@ -1,14 +1,11 @@
 import { createSelector, createSlice, isAnyOf } from "@reduxjs/toolkit";
-import { isSavedIn, tripFromDraft } from "@tripcost/domain";
 
-import { newId } from "../services/ids";
-import { deviceNotation } from "../services/locale";
 import { storedTrips } from "../services/storage/collections";
 import { inTurn } from "../services/storage/records";
 
 export const FIRST_SCREENFUL = 8;
 const BATCH = 100;
-const FIRST_PAINT_MS = 150;
+const FIRST_PAINT_MS = 100;
 
 const slice = createSlice({
   name: "trips",
@@ -86,20 +83,6 @@ export const reloadTrip = (id) => async (dispatch) => {
 
 // Changes start from the stored record, which another browser tab may have written since.
 
-/** Resolves to the trip's id. A draft replaces no trip but the one that it says it edits. */
-export const saveTrip = (draft) => (dispatch) =>
-  inTurn(async () => {
-    const device = deviceNotation();
-    const stored = await storedTrips.read(draft.editsTripId ?? draft.id);
-    if (stored && isSavedIn(stored, draft, device)) return stored.id;
-    const previous = draft.editsTripId ? stored : null;
-    const id = stored ? newId() : draft.id;
-    const trip = tripFromDraft({ ...draft, id }, { previous, now: new Date(), device });
-    await storedTrips.write(trip);
-    dispatch(tripsReplaced([trip]));
-    return trip.id;
-  });
-
 /** Stores `change(trip)` for each id. A trip that has been deleted meanwhile stays deleted. */
 export const changeTrips = (ids, change) => (dispatch) =>
   inTurn(async () => {
@@ -124,13 +107,3 @@ export const removeStoredTrip = (id) => (dispatch) =>
     await storedTrips.remove(id);
     dispatch(slice.actions.removed(id));
   });
-
-/** Saves the draft as a trip for each of the `days`, and tells `onSaved` of each as it is stored. */
-export const logTrips =
-  ({ draft, days, onSaved }) =>
-  async (dispatch) => {
-    for (const date of [...days].sort()) {
-      await dispatch(saveTrip({ ...draft, id: newId(), date }));
-      await onSaved(date);
-    }
-  };

@@ -8,7 +8,8 @@ import { selectUnfinished } from "../store/draftsSlice";
 import { publishLink, removeTrip } from "../store/sync/links";
 import { syncLinks } from "../store/sync/outbox";
 import { selectJobs } from "../store/sync/outboxSlice";
-import { saveTrip, selectTrips } from "../store/tripsSlice";
+import { saveTrip } from "../store/savingTrips";
+import { selectTrips } from "../store/tripsSlice";
 import { backend, claimOnLink, goOffline, goOnline, refusal, shares, url } from "./support/backend";
 import {
   addSharedTrip,

@@ -19,13 +19,16 @@ const SUBSETS = {
   MontserratBold: { latin: montserratBoldLatin, extended: montserratBoldExtended },
 };
 
-/** Only declares the faces: the browser fetches a subset when a letter on the page needs it. */
-export async function loadFonts() {
-  for (const [family, files] of Object.entries(SUBSETS)) {
-    for (const [subset, file] of Object.entries(files)) {
-      const source = `url("${file}")`;
-      const descriptors = { unicodeRange: unicodeRanges[subset], display: "swap" };
-      document.fonts.add(new FontFace(family, source, descriptors));
-    }
+// The browser fetches a subset when a letter on the page needs it.
+for (const [family, files] of Object.entries(SUBSETS)) {
+  for (const [subset, file] of Object.entries(files)) {
+    const descriptors = { unicodeRange: unicodeRanges[subset], display: "swap" };
+    document.fonts.add(new FontFace(family, `url("${file}")`, descriptors));
   }
 }
+
+// Once they are kept offline, waiting for them is quicker than laying the page out twice.
+const awaited = navigator.serviceWorker?.controller ? Object.keys(SUBSETS) : [];
+const loading = Promise.allSettled(awaited.map((family) => document.fonts.load(`1em ${family}`)));
+
+export const loadFonts = () => loading;

@@ -15,3 +15,8 @@ export function applySystemChrome({ scheme, colors }) {
     }
     [data-field]:has(> input:focus-visible) { outline-offset: -1px; }`;
 }
+
+/** The served page shows the app's name until there is a screen. */
+export function hideSplash() {
+  document.getElementById("splash")?.remove();
+}

@@ -4,7 +4,7 @@ import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import { useIsWide } from "../../hooks/useIsWide";
-import { useCatalogue } from "../../hooks/useLazyModule";
+import { useCatalogueAhead } from "../../hooks/useLazyModule";
 import { useRouteOptions } from "../../hooks/useRouteOptions";
 import { useSaveTrip } from "../../hooks/useSaveTrip";
 import { showDistance, showMoney } from "../../services/display";
@@ -41,7 +41,7 @@ export default function StepScreen({ form, title, scrollRef, tools, aside, child
   const writeProblem = useSelector(selectDraftWriteProblem);
   const save = useSaveTrip(form);
   // Fetched ahead, so that a browser has it even if the connection drops before it is needed.
-  useCatalogue();
+  useCatalogueAhead();
 
   const keepsMap = useIsWide() && !aside && Boolean(draft.route ?? draft.drive);
   const steps = stepsOf(draft);

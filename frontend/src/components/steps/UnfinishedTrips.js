@@ -1,55 +1,18 @@
-import { useIsFocused, useNavigation } from "@react-navigation/native";
-import { isSavedIn, readDraft, t } from "@tripcost/domain";
+import { useIsFocused } from "@react-navigation/native";
 import { useSelector } from "react-redux";
 
-import { fromDay } from "../../services/calendarDay";
-import { showDate, showMoney } from "../../services/display";
-import { deviceNotation } from "../../services/locale";
+import { useLazyModule } from "../../hooks/useLazyModule";
 import { selectUnfinished } from "../../store/draftsSlice";
-import { selectTrip } from "../../store/tripsSlice";
-import Button from "../ui/Button";
-import Notice from "../ui/Notice";
-import DiscardDraft from "./DiscardDraft";
-import { stepsOf } from "./steps";
 
-function screenToContinue(draft, { problems }) {
-  if (draft.usual) return "UsualTrip";
-  if (draft.kind === "tracked" && !draft.drive) return "TrackDrive";
-  const steps = stepsOf(draft);
-  return (steps.find(({ problem }) => problems[problem]) ?? steps.at(-1)).screen;
-}
-
-function describe({ editsTripId, isCopy }) {
-  if (editsTripId) return t("Has changes that are not saved yet.");
-  return isCopy ? t("A copy that is not saved yet.") : t("Not saved yet.");
-}
-
-function UnfinishedTrip({ draft }) {
-  const navigation = useNavigation();
-  const trip = useSelector((state) => selectTrip(state, draft.editsTripId));
-  if (trip && isSavedIn(trip, draft, deviceNotation())) return null;
-  const reading = readDraft(draft, deviceNotation());
-  const facts = [
-    reading.title.value || reading.defaultTitle,
-    showDate(fromDay(draft.date)),
-    reading.cost && showMoney(reading.cost.total, draft.currency),
-  ];
-  return (
-    <Notice title={facts.filter(Boolean).join(" · ")} message={describe(draft)}>
-      <Button
-        variant="link"
-        label={t("Continue")}
-        onPress={() => navigation.navigate(screenToContinue(draft, reading), { draftId: draft.id })}
-      />
-      <DiscardDraft draft={draft} />
-    </Notice>
-  );
+// Reading a draft takes all the rules of money, which History does without.
+function Notices({ drafts }) {
+  const UnfinishedTrip = useLazyModule("draft", () => import("./UnfinishedTrip")).data?.default;
+  return UnfinishedTrip && drafts.map((draft) => <UnfinishedTrip key={draft.id} draft={draft} />);
 }
 
 /** A notice for each half-entered trip that `isWanted`. */
 export default function UnfinishedTrips({ isWanted }) {
-  const drafts = useSelector(selectUnfinished);
+  const drafts = useSelector(selectUnfinished).filter(isWanted);
   // Out of sight they would be redrawn on every keystroke of a draft.
-  if (!useIsFocused()) return null;
-  return drafts.filter(isWanted).map((draft) => <UnfinishedTrip key={draft.id} draft={draft} />);
+  return useIsFocused() && drafts.length > 0 && <Notices drafts={drafts} />;
 }

@@ -2,7 +2,6 @@
 import { onReconnect } from "../../services/api/queryClient";
 import { onAppReturn } from "../../services/platform";
 import { takingTurns } from "../../services/takingTurns";
-import { JOBS } from "./jobs";
 import { selectFailedIds, selectJobs, tried } from "./outboxSlice";
 
 const LINKS_AT_ONCE = 6;
@@ -23,9 +22,10 @@ function selectAllJobs(state) {
 export const syncLink = (id) => (dispatch, getState) => {
   if (!lanes.has(id)) lanes.set(id, takingTurns());
   return lanes.get(id)(async () => {
-    const job = selectAllJobs(getState())[id];
     let hasFailed = true;
     try {
+      const { JOBS } = await import("./jobs");
+      const job = selectAllJobs(getState())[id];
       if (job) await dispatch(JOBS[job.kind](job));
       hasFailed = false;
     } finally {

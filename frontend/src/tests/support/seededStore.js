@@ -5,7 +5,8 @@ import { usualDraft } from "../../../../domain/tests/support/drafts";
 import { newRowId } from "../../services/ids";
 import { discardDraft, editDraft, openEdit, selectDraft } from "../../store/draftsSlice";
 import { changePayments, publishLink } from "../../store/sync/links";
-import { saveTrip, selectTrip } from "../../store/tripsSlice";
+import { saveTrip } from "../../store/savingTrips";
+import { selectTrip } from "../../store/tripsSlice";
 
 export const tripIn = (app, id) => selectTrip(app.getState(), id);
 

@@ -1,0 +1,2 @@
+import "./headStart";
+import "../index";
