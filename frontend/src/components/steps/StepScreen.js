@@ -9,7 +9,6 @@ import { useRouteOptions } from "../../hooks/useRouteOptions";
 import { useSaveTrip } from "../../hooks/useSaveTrip";
 import { showDistance, showMoney } from "../../services/display";
 import { selectDraftWriteProblem } from "../../store/draftsSlice";
-import Header from "../layout/Header";
 import Screen from "../layout/Screen";
 import MapCredit from "../map/MapCredit";
 import TripMap from "../map/TripMap";
@@ -18,8 +17,8 @@ import Button from "../ui/Button";
 import ErrorText from "../ui/ErrorText";
 import Notice from "../ui/Notice";
 import DiscardDraft from "./DiscardDraft";
-import StepBar from "./StepBar";
 import StepFooter from "./StepFooter";
+import StepHeader from "./StepHeader";
 import { stepsOf } from "./steps";
 
 /** Finds the route again on a later step, where a pickup can change the way home. */
@@ -76,13 +75,12 @@ export default function StepScreen({ form, title, scrollRef, tools, aside, child
       scrollRef={scrollRef}
       aside={keepsMap ? <TripMap input={draft} /> : aside}
       header={
-        <Header
-          title={title}
-          eyebrow={draft.isCopy ? t("Unsaved copy") : undefined}
-          onBack={navigation.goBack}
-        >
-          {position >= 0 && <StepBar steps={steps} current={steps[position]} onOpen={open} />}
-        </Header>
+        <StepHeader
+          {...{ title, position }}
+          kind={draft.kind}
+          isCopy={draft.isCopy}
+          onOpen={open}
+        />
       }
       footer={
         <>

@@ -1,9 +1,10 @@
+import { memo } from "react";
 import { StyleSheet, Text } from "react-native";
 
 import { MOST_GROWTH, themedStyles, type } from "../../theme";
 
 /** `variant` names a text style and `tone` a colour. `level` makes it a heading. */
-export default function AppText({ variant = "body", tone = "text", level, style, ...props }) {
+function AppText({ variant = "body", tone = "text", level, style, ...props }) {
   const tones = useTones();
   return (
     <Text
@@ -14,6 +15,8 @@ export default function AppText({ variant = "body", tone = "text", level, style,
     />
   );
 }
+
+export default memo(AppText);
 
 // A browser turns a sheet into classes once, and a plain style into CSS on every render.
 const variants = StyleSheet.create(type);

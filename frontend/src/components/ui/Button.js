@@ -4,6 +4,7 @@ import { radius, size, space, themedStyles, useColors } from "../../theme";
 import AppText from "./AppText";
 import Icon from "./Icon";
 import Tap from "./Tap";
+import { memoControl } from "./memoControl";
 
 const INK = {
   primary: "onAction",
@@ -15,7 +16,7 @@ const INK = {
 };
 
 /** `variant` is "primary", "accent", "secondary", "danger", or the smaller "chip" and "link". */
-export default function Button({ label, icon, variant = "primary", busy, style, ...props }) {
+function Button({ label, icon, variant = "primary", busy, style, ...props }) {
   const styles = useStyles();
   const colors = useColors();
   const ink = INK[variant];
@@ -43,6 +44,8 @@ export default function Button({ label, icon, variant = "primary", busy, style, 
     </Tap>
   );
 }
+
+export default memoControl(Button);
 
 const useStyles = themedStyles((colors) => ({
   button: {

@@ -4,9 +4,10 @@ import { space } from "../../theme";
 import AppText from "./AppText";
 import Icon from "./Icon";
 import Tap from "./Tap";
+import { memoControl } from "./memoControl";
 
 /** A usual answer in words, which opens to be changed. Its owner shows what it opens. */
-export default function Disclosure({ label, isOpen, onToggle, style, ...props }) {
+function Disclosure({ label, isOpen, onToggle, style, ...props }) {
   return (
     <Tap
       aria-label={label}
@@ -24,6 +25,8 @@ export default function Disclosure({ label, isOpen, onToggle, style, ...props })
     </Tap>
   );
 }
+
+export default memoControl(Disclosure, "onToggle");
 
 const styles = StyleSheet.create({
   row: { flexDirection: "row", alignItems: "center", gap: space.xs, maxWidth: "100%" },

@@ -1,5 +1,6 @@
 import createIconSet from "@expo/vector-icons/createIconSet";
 import glyphs from "@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/FontAwesome6Free.json";
+import { memo } from "react";
 
 import { useColors } from "../../theme";
 
@@ -10,6 +11,8 @@ const SolidIcon = createIconSet(
   require("@expo/vector-icons/build/vendor/react-native-vector-icons/Fonts/FontAwesome6_Solid.ttf"),
 );
 
-export default function Icon({ name, size = 16, tone = "action" }) {
+function Icon({ name, size = 16, tone = "action" }) {
   return <SolidIcon aria-hidden name={name} size={size} color={useColors()[tone]} />;
 }
+
+export default memo(Icon);

@@ -1,3 +1,5 @@
+import { memo } from "react";
+
 import icons from "../../../assets/iconShapes.json";
 import { useColors } from "../../theme";
 
@@ -6,7 +8,7 @@ import { useColors } from "../../theme";
 const HEIGHT = 512;
 const ASCENT = 448;
 
-export default function Icon({ name, size = 16, tone = "action" }) {
+function Icon({ name, size = 16, tone = "action" }) {
   const [width, outline] = icons.shapes[name];
   return (
     <svg
@@ -20,3 +22,5 @@ export default function Icon({ name, size = 16, tone = "action" }) {
     </svg>
   );
 }
+
+export default memo(Icon);

@@ -1,11 +1,12 @@
 import { radius, size, themedStyles } from "../../theme";
 import Icon from "./Icon";
 import Tap from "./Tap";
+import { memoControl } from "./memoControl";
 
 const INK = { plain: "secondary", glass: "onHeader", overMap: "onHeader" };
 
 /** An icon alone. `variant` is "plain", "glass" for the header, or "overMap". */
-export default function RoundButton({ label, icon, variant = "plain", style, ...props }) {
+function RoundButton({ label, icon, variant = "plain", style, ...props }) {
   const styles = useStyles();
   return (
     <Tap aria-label={label} style={[styles.button, styles[variant], style]} {...props}>
@@ -13,6 +14,8 @@ export default function RoundButton({ label, icon, variant = "plain", style, ...
     </Tap>
   );
 }
+
+export default memoControl(RoundButton);
 
 const useStyles = themedStyles((colors) => ({
   button: {

@@ -4,9 +4,10 @@ import { space } from "../../theme";
 import AppText from "./AppText";
 import CheckMark from "./CheckMark";
 import Tap from "./Tap";
+import { memoControl } from "./memoControl";
 
 /** A checkbox with its label, or a radio button when `role` says so. */
-export default function Toggle({ label, checked, role = "checkbox", ...props }) {
+function Toggle({ label, checked, role = "checkbox", ...props }) {
   return (
     <Tap role={role} aria-checked={checked} aria-label={label} style={styles.toggle} {...props}>
       <CheckMark checked={checked} round={role === "radio"} />
@@ -16,6 +17,8 @@ export default function Toggle({ label, checked, role = "checkbox", ...props }) 
     </Tap>
   );
 }
+
+export default memoControl(Toggle);
 
 const styles = StyleSheet.create({
   toggle: {
