@@ -6,6 +6,7 @@ import { importMadridPrices } from "./support/driving.js";
 import { expect, test } from "./support/fixtures.js";
 import { layoutFaults, setTextSize } from "./support/layout.js";
 import { tours } from "./support/tours.js";
+import { expectLanguage } from "./support/words.js";
 
 const { SCREENSHOT_DIR } = process.env;
 
@@ -58,19 +59,34 @@ async function savePictures(page, name) {
 
 test.beforeAll(({ backend }) => importMadridPrices(backend));
 
-for (const [tourName, tour] of Object.entries(tours)) {
-  test(`${tourName}: every state fits, and axe finds nothing in either theme`, async ({ page }) => {
-    test.setTimeout(300_000);
-    await page.emulateMedia({ colorScheme: SCHEMES[0] });
-    await tour(page, async (state) => {
-      await checkLayout(page, state);
-      for (const scheme of SCHEMES) {
-        await showScheme(page, scheme);
-        await checkWithAxe(page, `${state}, ${scheme}`);
-        if (SCREENSHOT_DIR) await savePictures(page, `${state}, ${scheme}`);
-      }
-      await showScheme(page, SCHEMES[0]);
-    });
+// Colours are the same in every language, so German is checked in one theme.
+const RUNS = [
+  { language: "en", locale: "en-IE", schemes: SCHEMES },
+  { language: "de", locale: "de-DE", schemes: SCREENSHOT_DIR ? SCHEMES : SCHEMES.slice(0, 1) },
+];
+
+for (const { language, locale, schemes } of RUNS) {
+  test.describe(locale, () => {
+    test.use({ locale });
+    test.beforeEach(() => expectLanguage(language));
+    test.afterEach(() => expectLanguage("en"));
+
+    for (const [tourName, tour] of Object.entries(tours)) {
+      test(`${tourName}: every state fits, and axe finds nothing`, async ({ page }) => {
+        test.setTimeout(300_000);
+        await page.emulateMedia({ colorScheme: schemes[0] });
+        await tour(page, async (state) => {
+          await expect(page.locator("html")).toHaveAttribute("lang", language);
+          await checkLayout(page, state);
+          for (const scheme of schemes) {
+            await showScheme(page, scheme);
+            await checkWithAxe(page, `${state}, ${scheme}`);
+            if (SCREENSHOT_DIR) await savePictures(page, `${state}, ${language}, ${scheme}`);
+          }
+          await showScheme(page, schemes[0]);
+        });
+      });
+    }
   });
 }
 

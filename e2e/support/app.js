@@ -1,7 +1,9 @@
 // Steps through the app as a user takes them.
 import { expect } from "@playwright/test";
 
-const exact = (name) => ({ name, exact: true });
+import { patternOf, worded } from "./words.js";
+
+const exact = (name) => ({ name: worded(name) });
 
 export const button = (page, name) => page.getByRole("button", exact(name));
 export const radio = (page, name) => page.getByRole("radio", exact(name));
@@ -9,10 +11,8 @@ export const checkbox = (page, name) => page.getByRole("checkbox", exact(name));
 export const heading = (page, name) => page.getByRole("heading", exact(name));
 
 /** A text field by its label, with or without a unit after it. */
-export function field(page, label) {
-  const literal = label.replace(/[()]/g, "\\$&");
-  return page.getByRole("textbox", { name: new RegExp(`^${literal}(,|$)`) });
-}
+export const field = (page, label) =>
+  page.getByRole("textbox", { name: new RegExp(`^${patternOf(label)}(,|$)`) });
 
 // Screens that have been left stay in the page, hidden.
 export const visibleText = (page, text) => page.getByText(text).filter({ visible: true });
@@ -62,7 +62,10 @@ export const chosenRoute = (page) => routeOptions(page).and(page.locator("[aria-
 
 /** A vehicle that the trip came with is one row until it is opened. */
 export async function openVehicle(page) {
-  const closed = page.getByRole("button", { name: /^Vehicle: /, expanded: false });
+  const closed = page.getByRole("button", {
+    ...exact("Vehicle: {title}, {facts}"),
+    expanded: false,
+  });
   const choices = page.getByRole("radiogroup", exact("Vehicle choice"));
   await expect(closed.or(choices)).toBeVisible();
   if (await closed.isVisible()) await closed.click();
@@ -70,7 +73,7 @@ export async function openVehicle(page) {
 
 /** `label` is "Consumption" or "Price". */
 export async function chooseUnit(page, label, unit) {
-  const opener = page.getByRole("button", { name: new RegExp(`^${label} unit`) });
+  const opener = page.getByRole("button", { name: new RegExp(`^${patternOf(`${label} unit`)}`) });
   if ((await opener.getAttribute("aria-expanded")) === "false") await opener.click();
   await radio(page, unit).click();
 }

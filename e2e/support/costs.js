@@ -1,8 +1,9 @@
 // Steps through what a cost's row opens to.
 import { button, field } from "./app.js";
+import { patternOf } from "./words.js";
 
 export async function openCost(page, cost) {
-  const line = page.getByRole("button", { name: new RegExp(`^${cost}: `) });
+  const line = page.getByRole("button", { name: new RegExp(`^${patternOf(cost)}: `) });
   if ((await line.getAttribute("aria-expanded")) !== "true") await line.click();
 }
 

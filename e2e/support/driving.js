@@ -10,6 +10,7 @@ import { spanishPriceFile } from "../../backend/tests/support/priceFiles.js";
 import { fromRoot } from "../../scripts/lib/paths.js";
 import { becomePro, button, enterPeople, field, radio } from "./app.js";
 import { expect } from "./fixtures.js";
+import { worded } from "./words.js";
 
 const MADRID = { latitude: 40.41678, longitude: -3.70379, accuracy: 5 };
 
@@ -90,8 +91,8 @@ export async function setUpDrive(page, { names = ["Dana", "Ana", "Ben"], later =
   await field(page, "Consumption").fill("6");
   await enterPeople(page, names);
   for (const name of later) {
-    const choice = page.getByRole("radiogroup", { name: `${name} at the start`, exact: true });
-    await choice.getByRole("radio", { name: "Joins later" }).click();
+    const choice = page.getByRole("radiogroup", { name: worded(`${name} at the start`) });
+    await radio(choice, "Joins later").click();
   }
 }
 

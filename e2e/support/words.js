@@ -1,0 +1,36 @@
+// Lets the steps, which name controls in English, find them in a translated app.
+import { readFileSync } from "node:fs";
+
+import { fromRoot } from "../../scripts/lib/paths.js";
+
+const PLACEHOLDER = /\{(\w+)\}/g;
+
+const escaped = (text) => text.replace(/[$()*+.?[\\\]^|]/g, "\\$&");
+
+let messages = [];
+
+/** Has the steps expect this language, until they are told another. */
+export function expectLanguage(language) {
+  const file = fromRoot("locales", `${language}.json`);
+  messages = Object.entries(language === "en" ? {} : JSON.parse(readFileSync(file, "utf8")))
+    .filter(([english]) => !english.includes(", plural,"))
+    .map(([english, translated]) => ({
+      english: new RegExp(`^${escaped(english).replace(PLACEHOLDER, "(?<$1>.+)")}$`),
+      translated: escaped(translated),
+    }));
+}
+
+/** A pattern for what the app shows for the English `text`, in which a `{placeholder}` is anything. */
+export function patternOf(text) {
+  const translations = messages.flatMap(({ english, translated }) => {
+    const match = english.exec(text);
+    return match ? translated.replace(PLACEHOLDER, (_, name) => patternOf(match.groups[name])) : [];
+  });
+  // A label may be two messages, as in "Language: Same as the device".
+  const asWritten = text.includes(": ")
+    ? text.split(": ").map(patternOf).join(": ")
+    : escaped(text).replace(PLACEHOLDER, ".+");
+  return `(?:${[asWritten, ...translations].join("|")})`;
+}
+
+export const worded = (text) => new RegExp(`^${patternOf(text)}$`);
