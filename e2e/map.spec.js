@@ -1,4 +1,11 @@
-import { button, choosePlace, openApp, routeOptions, visibleById } from "./support/app.js";
+import {
+  button,
+  choosePlace,
+  openApp,
+  openPlanner,
+  routeOptions,
+  visibleById,
+} from "./support/app.js";
 import { routeAcrossSample } from "./support/backend.js";
 import { moveTo, openAsPro, setUpDrive, startDrive } from "./support/driving.js";
 import { expect, test } from "./support/fixtures.js";
@@ -173,6 +180,15 @@ test.describe("on a first visit", () => {
       await expectPainted(page, LIGHT);
     });
   }
+});
+
+test("places half the world apart are both in view in a tall window", async ({ page }) => {
+  await page.setViewportSize({ width: 1280, height: 1500 });
+  await openPlanner(page);
+  await choosePlace(page, "Start", "Göteborg");
+  await choosePlace(page, "Destination", "Honolulu");
+  for (const pin of ["1", "2"])
+    await expect(tileMap(page).getByText(pin, { exact: true })).toBeInViewport();
 });
 
 test("a tracked drive asks for no map, live or on its result", async ({ page }) => {

@@ -9,7 +9,7 @@ const FIRST = {
 };
 
 // All that History does without is one download, so that a page which has it can go on offline.
-const LATER = /navigation.laterScreens|sync.jobs|steps.UnfinishedTrip\./;
+const LATER = /navigation.laterScreens|sync.jobs|steps.UnfinishedTrip\.|useReducedMotion/;
 
 export const groups = [
   ...Object.entries(FIRST).map(([name, test]) => ({ name, test, tags: ["$initial"] })),

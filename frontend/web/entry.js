@@ -1,2 +1,3 @@
+// The served web app starts as every other build does, after a head start of its own.
 import "./headStart";
 import "../index";

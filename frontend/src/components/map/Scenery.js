@@ -22,7 +22,12 @@ export default function Scenery({ width, height, isMap }) {
   const hill = `M${at(0, 0.84)}Q${at(0.5, 0.66)} ${at(1, 0.86)}`;
   return (
     <>
-      <Circle cx={0.5 * width} cy={0.38 * height} r={0.09 * height} fill={colors.accent} />
+      <Circle
+        cx={0.5 * width}
+        cy={0.38 * height}
+        r={0.09 * Math.min(width, height)}
+        fill={colors.accent}
+      />
       <Path d={peaks + ground} fill={colors.mapBottom} />
       <Path d={hill + ground} fill={colors.mapInk} />
     </>

@@ -66,7 +66,8 @@ export function createMap() {
     controls: [],
     interactions: [],
     maxTilesLoading: TILES_AT_ONCE,
-    view: new View({ maxZoom: CLOSEST_ZOOM, enableRotation: false }),
+    // In a tall pane, far places fit side by side only once the world is shorter than the pane.
+    view: new View({ maxZoom: CLOSEST_ZOOM, enableRotation: false, showFullExtent: true }),
   });
   const tileZoomAt = (resolution) => tiles.getTileGrid().getZForResolution(resolution, NEAREST);
   return { map, tiles, ground, names, tileZoomAt };
