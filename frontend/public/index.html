@@ -34,7 +34,6 @@
       #splash {
         position: fixed;
         inset: 0;
-        z-index: -1;
         display: grid;
         place-content: center;
         justify-items: center;

@@ -1,15 +1,15 @@
-// How the web app is cut into downloads. Each group takes what its files import, unless an earlier one has.
+// How the web app is cut into downloads. A group also takes what its files import, if that is left.
 
-// History's three scripts share the connection, so the smaller ones arrive first. They hold what is slow
-// to set up, which a phone then does while it waits for the third.
+// History's three scripts share the connection, so the two smaller ones arrive first. They hold what is
+// slow to set up, and a phone does that while it waits for the third.
 const FIRST = {
   records: /web.headStart/,
   views: /react-native-web|src.theme|components.ui.(AppText|Button|Card|Pill|StatTile|Text)/,
   history: /./,
 };
 
-// All that History does without is one download, so that a page which has it can go on offline.
-const LATER = /navigation.laterScreens|sync.jobs|steps.UnfinishedTrip\.|useReducedMotion/;
+// What is imported on demand but needed for any trip comes with the screens, to be there offline.
+const LATER = /navigation.laterScreens|sync.jobs|steps.UnfinishedTrip\.|hooks.useReducedMotion/;
 
 export const groups = [
   ...Object.entries(FIRST).map(([name, test]) => ({ name, test, tags: ["$initial"] })),

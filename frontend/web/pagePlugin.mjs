@@ -29,14 +29,12 @@ export const page = {
       `<script defer src="/${this.getFileName(loader)}"></script>`,
       ...first.map((file) => `<link rel="preload" as="script" href="/${file}" />`),
     ];
+    const splash = `<div id="splash" aria-hidden="true">${read("assets/images/mark.svg")}${app.name}</div>`;
     const source = read("public/index.html")
       .replace("%LANG_ISO_CODE%", app.web.lang)
       .replace("%WEB_TITLE%", app.name)
       .replace("</head>", `${scripts.join("")}</head>`)
-      .replace(
-        "</body>",
-        `<div id="splash" aria-hidden="true">${read("assets/images/mark.svg")}${app.name}</div></body>`,
-      );
+      .replace("<body>", `<body>${splash}`);
     this.emitFile({ type: "asset", fileName: "index.html", source });
   },
 };
