@@ -3,7 +3,7 @@ import { expect } from "@playwright/test";
 
 import { patternOf, worded } from "./words.js";
 
-const exact = (name) => ({ name: worded(name) });
+const exact = (name) => ({ name: worded(name), exact: true });
 
 export const button = (page, name) => page.getByRole("button", exact(name));
 export const radio = (page, name) => page.getByRole("radio", exact(name));

@@ -91,7 +91,10 @@ export async function setUpDrive(page, { names = ["Dana", "Ana", "Ben"], later =
   await field(page, "Consumption").fill("6");
   await enterPeople(page, names);
   for (const name of later) {
-    const choice = page.getByRole("radiogroup", { name: worded(`${name} at the start`) });
+    const choice = page.getByRole("radiogroup", {
+      name: worded(`${name} at the start`),
+      exact: true,
+    });
     await radio(choice, "Joins later").click();
   }
 }

@@ -33,4 +33,8 @@ export function patternOf(text) {
   return `(?:${[asWritten, ...translations].join("|")})`;
 }
 
-export const worded = (text) => new RegExp(`^${patternOf(text)}$`);
+/** The same as a name for a locator. A RegExp, and plain English in an English app, need no change. */
+export function worded(name) {
+  const isReady = name instanceof RegExp || (messages.length === 0 && !name.includes("{"));
+  return isReady ? name : new RegExp(`^${patternOf(name)}$`);
+}
