@@ -18,7 +18,7 @@ const environment = {
   APP_MANIFEST: JSON.stringify({ name: app.name }),
 };
 
-/** Babel is slow, and only the libraries for dragging need it. */
+/** Only the libraries for dragging need Babel's plugins before they are bundled. */
 const babelForDragging = {
   name: "babel-for-dragging",
   transform: {
@@ -63,11 +63,10 @@ const fonts = {
  */
 const classicScripts = {
   name: "classic-scripts",
-  renderChunk: (code, _, { sourcemap }) =>
+  renderChunk: (code) =>
     transformAsync(code, {
       configFile: false,
       compact: true,
-      sourceMaps: Boolean(sourcemap),
       plugins: ["@babel/transform-dynamic-import", "@babel/transform-modules-systemjs"],
     }),
 };

@@ -1,11 +1,11 @@
 import { useNavigation } from "@react-navigation/native";
-import { addExtra, isSavedIn, t } from "@tripcost/domain";
+import { addExtra, t } from "@tripcost/domain";
 import { useState } from "react";
 import { useStore } from "react-redux";
 
 import { newRowId } from "../services/ids";
-import { deviceNotation } from "../services/locale";
 import { discardDraft, editDraft, openEdit, selectEditsOf } from "../store/draftsSlice";
+import { holdsDraft } from "../store/savingTrips";
 import { useAction } from "./useAction";
 
 /**
@@ -28,8 +28,7 @@ export function useAddExtra(trip) {
 
   return {
     open(type) {
-      const holdsChanges = (draft) => !isSavedIn(trip, draft, deviceNotation());
-      if (leftEdits().some(holdsChanges)) setWaiting({ type });
+      if (leftEdits().some((draft) => !holdsDraft(trip, draft))) setWaiting({ type });
       else opening.mutate(type);
     },
     question: waiting && {

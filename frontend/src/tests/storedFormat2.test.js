@@ -44,9 +44,9 @@ function expectEverything(state) {
     // Dan paid, and was then taken off the trip.
     ["Ana", "Dan", "3.12"],
   ]);
-  expect(settlementsOf(selectTrips(state), selectPeopleById(state), balances[0].key)).toMatchObject(
-    [{ amount: "20.00", payments: [{}, {}] }],
-  );
+  expect(settlementsOf(selectTrips(state), selectPeopleById(state))).toMatchObject([
+    { amount: "20.00", payments: [{}, {}] },
+  ]);
 }
 
 beforeEach(() => goOffline());
