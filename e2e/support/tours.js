@@ -62,7 +62,7 @@ async function planning(page, stop) {
   await field(page, "Price").fill("0.18");
   await chooseUnit(page, "Consumption", "US mpg");
   await chooseUnit(page, "Price", "Per litre");
-  await expect(button(page, "Keep {value}")).toBeVisible();
+  await expect(button(page, "Keep {value}")).toHaveText(/^(Keep 0\.18|0,18 behalten)$/);
   await stop("units and an unlikely price");
   await enterCosts(page, { consumption: null, toll: "10" });
   await stop("costs");
@@ -104,7 +104,7 @@ async function failures(page, stop) {
   await stop("offline");
   await page.evaluate(() => localStorage.setItem("trip:damaged", "{"));
   await openApp(page);
-  await expect(button(page, "Dismiss")).toBeVisible();
+  await expect(page.getByText(/(could not be read|nicht lesbar)$/)).toBeVisible();
   await stop("history with notices");
 }
 
