@@ -1,5 +1,5 @@
 // What the user does with a drive.
-import { reopenDrive, setDate, setDrive } from "@tripcost/domain";
+import { reopenDrive, setDate, setDrive, t } from "@tripcost/domain";
 
 import { toDay } from "../services/calendarDay";
 import { isEnoughFor, promptForNotification, readAccess } from "../services/location";
@@ -63,7 +63,7 @@ export const continueDrive = (draftId) =>
   withDrive(async (existing, dispatch, getState) => {
     const earlier = selectDraft(getState(), draftId)?.drive;
     if (!earlier) return;
-    if (existing) throw new Error("Another drive is in progress. Finish that one first.");
+    if (existing) throw new Error(t("Another drive is in progress. Finish that one first."));
     await eraseStoredDrive();
     const { distanceKm, bridgedKm, elapsedMs } = earlier;
     const recorder = new Recorder({ draftId, distanceKm, bridgedKm, elapsedMs, earlier });
