@@ -1,6 +1,6 @@
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
-import { findTransfers } from "../ledger/transfers.js";
+import { findTransfers } from "./transfers.js";
 import { fromMinorUnits } from "./amounts.js";
 import { exact, roundShort } from "./decimal.js";
 import { costEnergy } from "./energy.js";

@@ -2,9 +2,9 @@ import { z } from "zod";
 
 import { decodeLine } from "../geo/line.js";
 import { attempt } from "../InputError.js";
-import { recordSchema } from "../ledger/records.js";
+import { APPLIED_KINDS } from "../ledger/debts.js";
 import { LIMITS } from "../limits.js";
-import { isSameAmount, sumAmounts, toMinorUnits } from "../money/amounts.js";
+import { isAmountOf, isSameAmount, sumAmounts, toMinorUnits } from "../money/amounts.js";
 import { isCurrency } from "../money/currency.js";
 import { DISTANCE_UNITS } from "../money/units.js";
 import { hasVisibleText } from "../text.js";
@@ -12,15 +12,11 @@ import { MAX_LINE_PIECES } from "./publicLine.js";
 
 const COST_KINDS = ["fuel", "charging", "toll", "parking", "other"];
 
-/**
- * Claims are counted apart from the organiser's records, so they never crowd those out. `records`
- * leaves room for the claims that a trip brings from its earlier links.
- */
 export const LINK_LIMITS = {
-  organiserRecords: 600,
+  applied: 1000,
+  reportsOfPayment: 20,
   claims: 300,
   claimsPerDebt: 20,
-  records: 1800,
   formerPeople: 200,
 };
 
@@ -89,11 +85,34 @@ const payloadFields = {
     .describe("People who left the trip with money paid or due back."),
 };
 
+const reportId = z.string().regex(/^[ -~]{1,128}$/, "Must be 1 to 128 ASCII characters.");
+
+const appliedPart = z
+  .object({
+    kind: z.enum(Object.keys(APPLIED_KINDS)),
+    from: party,
+    to: party,
+    amount,
+    currency,
+    day: z.iso.date(),
+    reportIds: listOf(reportId, LINK_LIMITS.reportsOfPayment).describe(
+      "The records and claims that told of it. A later claim is known not to repeat them.",
+    ),
+  })
+  .refine((part) => isAmountOf(part.amount, part.currency), {
+    path: ["amount"],
+    message: "Must be an amount of its currency.",
+  });
+
+const takeBackCount = z.int().min(0).describe("Odd while it is taken back.");
+
 const ledgerFields = {
-  records: listOf(recordSchema, LINK_LIMITS.records).optional(),
-  payee: participantId
-    .optional()
-    .describe("Who the organiser is, on a link that was made without `transfers`."),
+  applied: listOf(appliedPart, LINK_LIMITS.applied).describe(
+    "All that has been paid, set off or let go of the transfers. It replaces the earlier list.",
+  ),
+  collected: listOf(z.object({ id: reportId, takeBackCount }), LINK_LIMITS.claims).describe(
+    "The link's claims that `applied` has taken account of.",
+  ),
 };
 
 function findFaultInPeople({ lines, formerPeople = [], transfers = [] }) {
@@ -134,11 +153,12 @@ function checkAcrossFields({ value, issues }) {
   if (fault) issues.push({ code: "custom", input: value, ...fault });
 }
 
-/** All that a link holds, with the device's records of payments. Parsing drops any other key. */
+/** All that a link holds. Parsing drops any other key. */
 export const shareUploadSchema = z
   .object({
     ...payloadFields,
-    ...ledgerFields,
+    applied: ledgerFields.applied.optional(),
+    collected: ledgerFields.collected.optional(),
     digest: z
       .string()
       .regex(/^[ -~]{0,32}$/, "Must be at most 32 ASCII characters.")
@@ -150,6 +170,20 @@ export const shareUploadSchema = z
 export const recordExchangeSchema = z.object({
   ...ledgerFields,
   isOutdated: z.boolean().optional().describe("The trip's amounts have changed since the upload."),
+  isEnding: z.boolean().optional().describe("Expires the link now, so that no claim can follow."),
+});
+
+/** A claim as the server gives it to the token's holder. */
+export const heldClaimSchema = z.object({
+  id: reportId,
+  from: party,
+  to: party,
+  amount: z.string().describe("What its page asked."),
+  currency,
+  at: z.int().describe("Milliseconds since 1970."),
+  digest: z.string().nullable().describe("Of the upload that its page showed."),
+  seen: z.array(reportId).describe("The reports between those two that its page had counted."),
+  takeBackCount,
 });
 
 export const claimSchema = z.object({
