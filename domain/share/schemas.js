@@ -17,6 +17,7 @@ export const LINK_LIMITS = {
   reportsOfPayment: 20,
   claims: 300,
   claimsPerDebt: 20,
+  reportsSeen: 10_000,
   formerPeople: 200,
 };
 
@@ -26,8 +27,12 @@ const AMOUNT_RULE = 'Must be an amount of 0 or more, such as "10.53".';
 // "_" to "~" continue a number and "?" to "^" end it. Numbers come in pairs.
 const ENCODED_LINE = /^(?:(?:[_-~]{0,5}[?-^]){2})*$/;
 
+// Few enough digits that the sum of all a link's amounts is still an amount.
 const amount = z.union(
-  [z.string().regex(/^\d{1,20}(\.\d{1,20})?$/, AMOUNT_RULE), z.number().min(0, AMOUNT_RULE)],
+  [
+    z.string().regex(/^\d{1,16}(\.\d{1,20})?$/, AMOUNT_RULE),
+    z.number().min(0, AMOUNT_RULE).lt(1e16, AMOUNT_RULE),
+  ],
   AMOUNT_RULE,
 );
 

@@ -19,24 +19,42 @@ function fromRow(row) {
       expiresAt: Number(row.expires_at ?? row.expired_at),
       payload: JSON.parse(row.payload),
       drawing: JSON.parse(row.drawing),
-      records: JSON.parse(row.records) ?? [],
-      uncollected: JSON.parse(row.uncollected) ?? [],
+      applied: JSON.parse(row.applied) ?? [],
+      collected: JSON.parse(row.collected) ?? [],
+      claims: JSON.parse(row.claims ?? row.uncollected) ?? [],
       digest: row.digest,
       isOutdated: Boolean(row.is_outdated),
+      isEnded: Boolean(row.is_ended),
     }
   );
 }
 
-function contentColumns({ payload, drawing, records, uncollected, isOutdated, digest }) {
+/** The claims that the device has not collected, or not since they were last taken back. */
+export function uncollectedOf({ claims, collected }) {
+  const counts = new Map(collected.map(({ id, takeBackCount }) => [id, takeBackCount]));
+  return claims.filter(({ id, takeBackCount }) => (counts.get(id) ?? -1) < takeBackCount);
+}
+
+function contentColumns(share) {
+  const { payload, drawing, applied, collected, claims, isOutdated, isEnded, digest } = share;
   const asJson = (value) => (value && value.length !== 0 ? JSON.stringify(value) : null);
   const texts = {
     payload: asJson(payload),
     drawing: asJson(drawing),
-    records: asJson(records),
-    uncollected: asJson(uncollected),
+    applied: asJson(applied),
+    collected: asJson(collected),
+    claims: asJson(payload && claims),
+    // A column of their own lets one statement erase all the rest.
+    uncollected: asJson(uncollectedOf(share)),
   };
-  const size = ROW_BYTES + Buffer.byteLength(Object.values(texts).join(""));
-  return { ...texts, is_outdated: isOutdated, digest, size };
+  return {
+    ...texts,
+    ...(payload && { expires_at: share.expiresAt }),
+    is_outdated: isOutdated,
+    is_ended: isEnded || null,
+    digest,
+    size: ROW_BYTES + Buffer.byteLength(Object.values(texts).join("")),
+  };
 }
 
 /** What serving links needs: the database, the room that links have in it, and their rows. */
@@ -55,9 +73,9 @@ export const findShare = async ({ rows }, id) => fromRow(await rows.load(id));
 /** Stores a new link, if there is room. False if the id is taken. */
 export async function insertShare(store, share) {
   const { db, room } = store;
-  const { id, tokenHash, expiresAt } = share;
+  const { id, tokenHash } = share;
   if (await findShare(store, id)) return false;
-  const row = { id, token_hash: tokenHash, expires_at: expiresAt, ...contentColumns(share) };
+  const row = { id, token_hash: tokenHash, ...contentColumns(share) };
   await room.take(row.size, { isNew: true });
   const inserted = await whenUnlocked(() =>
     db("shares").insert(row).onConflict("id").ignore().returning("id"),
@@ -102,7 +120,9 @@ function erasure(db) {
       "token_hash",
       "payload",
       "drawing",
-      "records",
+      "applied",
+      "collected",
+      "claims",
       "is_outdated",
       "digest",
     ),

@@ -1,6 +1,6 @@
 import { z } from "zod";
 
-import { claimSchema, recordExchangeSchema, recordSchema, shareUploadSchema } from "#domain";
+import { claimSchema, heldClaimSchema, recordExchangeSchema, shareUploadSchema } from "#domain";
 
 import { refusals } from "./errors.js";
 
@@ -13,7 +13,7 @@ const result = z.object({
   payload: z.looseObject({}).describe("As it was uploaded, with a long line simplified."),
   payments: z
     .array(z.object({ participantId: z.string(), amount: z.string(), paidAt: time }))
-    .describe("What each person has paid in all, in the payload's currency."),
+    .describe("What each person has paid or set off in all, in the payload's currency."),
   expiresAt: time,
 });
 
@@ -22,7 +22,6 @@ const BAD_TOKEN = { 401: "No token was sent", 403: "The token belongs to another
 const BAD_UPLOAD = {
   400: "The body breaks a rule",
   413: "The body is too large",
-  422: "The link would hold too many records",
 };
 const NOT_WRITTEN = {
   503: "The database stayed locked",
@@ -45,6 +44,7 @@ export const shareRouteSchemas = {
         ...NOT_WRITTEN,
         ...TOO_OFTEN,
         401: "The token is malformed",
+        404: "The token's link has been ended",
         410: GONE[410],
       }),
     },
@@ -79,14 +79,14 @@ export const shareRouteSchemas = {
     response: { 200: result, ...refusals({ ...GONE, ...TOO_OFTEN }) },
   },
   exchange: {
-    summary: "Merge the device's records of payments with the link's",
-    description: "After expiry the link has only the claims that have not been sent back to it.",
+    summary: "Tell a link what has been paid, and collect its claims",
+    description: "After expiry the link has only the claims that have not been collected.",
     security: [{ claimToken: [] }],
     params,
     body: recordExchangeSchema,
     response: {
       200: z.object({
-        records: z.array(recordSchema),
+        claims: z.array(heldClaimSchema),
         isExpired: z.boolean(),
         digest: z.string().nullable().describe("The last upload's, until expiry."),
       }),
@@ -113,9 +113,10 @@ export const shareRouteSchemas = {
 
 const receipt = z.string().regex(/^[0-9a-f]{64}$/);
 
-/** A form on the page always says which amount it showed. An empty `to` is the organiser. */
+/** A form says what its page showed as open (`amount`) and as `paid`. No `to` is the organiser. */
 export const pageClaimSchema = claimSchema.required({ amount: true }).extend({
-  to: z.preprocess((to) => (to === "" ? null : to), claimSchema.shape.to),
+  to: z.preprocess((to) => to || null, claimSchema.shape.to).default(null),
+  paid: claimSchema.shape.amount.default("0"),
   receipt: receipt.optional(),
 });
 

@@ -209,6 +209,14 @@ h3 {
 dd {
   font-weight: 600;
 }
+.working div {
+  display: flex;
+  justify-content: space-between;
+  gap: 12px;
+}
+.working dd {
+  white-space: nowrap;
+}
 .pill {
   padding: 6px 12px;
   border-radius: 20px;

@@ -3,9 +3,8 @@ import { readFileSync } from "node:fs";
 
 import { countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
 
-import { recordsOfReceipt } from "../services/shares/claims.js";
-import { debtsShown } from "../services/shares/ledger.js";
-import { claimFields, describePeople, nameOf } from "./people.js";
+import { isStanding, ledgerShown } from "../services/shares/ledger.js";
+import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
 
@@ -28,6 +27,7 @@ const DAY_MS = 24 * 60 * 60 * 1000;
 
 const NOTICE_TONES = {
   alreadyPaid: "success",
+  nothingLeft: "success",
   takenBack: "success",
   changed: "warning",
   tooOften: "warning",
@@ -55,38 +55,38 @@ function daysUntil(time) {
 
 const noticeOf = ({ say }, key) => key && { tone: NOTICE_TONES[key], text: say(key) };
 
-function describeReceipt(wording, share, receipt, debts) {
+function describeClaim(wording, { payload }, debts, { claim, receipt }) {
   const { say, money } = wording;
-  const [record] = recordsOfReceipt(share, receipt);
-  if (!record) return noticeOf(wording, "alreadyPaid");
-  if (record.isTakenBack) return noticeOf(wording, "takenBack");
-  const name = nameOf(share.payload, record.from);
-  // The form can be sent again after its person has left the trip.
+  if (!isStanding(claim)) return noticeOf(wording, "takenBack");
+  const name = namesOf(payload).get(claim.from);
+  // The organiser can restore a claim after its person has left the link.
   if (name === undefined) return null;
-  const owesMore = debts.some((debt) => debt.from === record.from && isOpen(debt));
-  const amount = money(record.total, record.currency);
+  const owesMore = debts.some((debt) => debt.from === claim.from && isOpen(debt));
+  const amount = money(claim.amount, claim.currency);
   const text = say(owesMore ? "markedInPart" : "marked", { name, amount });
   return { tone: "success", text, receipt };
 }
 
-/** After a form, the page tells what became of its `receipt`, or gives the text named `notice`. */
-export function resultPage(wording, share, path, { receipt, notice } = {}) {
+/** After a form, the page tells of its `claim` and `receipt`, or gives the text named `notice`. */
+export function resultPage(wording, share, path, outcome = {}) {
   const { say, money } = wording;
   const { payload } = share;
   const { title, currency, costs = [] } = payload;
-  const debts = debtsShown(share);
-  const count = countPaid(debts);
+  const ledger = ledgerShown(share);
+  const count = countPaid(ledger.debts);
   return render(wording, "result", title, {
     title,
     path,
     caption: say(payload.kind === "statement" ? "sharedStatement" : "sharedTrip"),
-    notice: receipt ? describeReceipt(wording, share, receipt, debts) : noticeOf(wording, notice),
+    notice: outcome.claim
+      ? describeClaim(wording, share, ledger.debts, outcome)
+      : noticeOf(wording, outcome.notice),
     isOutdated: share.isOutdated,
     drawing: share.drawing,
     extent: describeExtent(wording, payload),
     total: money(payload.total, currency),
     count: count.owing > 0 && say("paidCount", count),
-    people: describePeople(wording, payload, debts),
+    people: describePeople(wording, payload, ledger),
     costs: costs.map(({ kind, amount }) => ({ name: say(kind), amount: money(amount, currency) })),
     expiry: say("expiry", { days: daysUntil(share.expiresAt) }),
   });
@@ -95,7 +95,8 @@ export function resultPage(wording, share, path, { receipt, notice } = {}) {
 export function confirmPage(wording, { payload }, path, debt, receipt) {
   const { say, money, translate } = wording;
   const { title } = payload;
-  const [from, to] = [nameOf(payload, debt.from), nameOf(payload, debt.to)];
+  const names = namesOf(payload);
+  const [from, to] = [names.get(debt.from), names.get(debt.to)];
   const paid = money(debt.paid, debt.currency);
   return render(wording, "confirm", translate(TEXTS.confirmTitle, { title }), {
     title,

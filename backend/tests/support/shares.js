@@ -57,14 +57,23 @@ export const SKI_TRIP = {
   ],
 };
 
-/** A payment that the organiser marked. */
-export const tick = (from, to, total, changes) => ({
-  ...{ id: `tick ${from} ${to} ${total}`, from, to, currency: "EUR", total },
-  ...{ by: "organiser", at: 1_800_000_000_000, isTakenBack: false },
+/** A payment that the organiser marked, as a part of `applied`. */
+export const tick = (from, to, amount, changes) => ({
+  ...{ kind: "payment", from, to, amount, currency: "EUR", day: "2026-12-01" },
+  reportIds: [`tick ${from} ${to} ${amount}`],
   ...changes,
 });
 
-export const takenBack = (record) => ({ ...record, isTakenBack: true });
+/** What a device tells once it has collected the `claims`, beside its own `parts`. */
+export const collecting = (claims, parts = []) => ({
+  applied: claims
+    .filter(({ takeBackCount }) => takeBackCount % 2 === 0)
+    .map(({ id, from, to, amount, currency }) =>
+      tick(from, to, amount, { currency, reportIds: [id] }),
+    )
+    .concat(parts),
+  collected: claims.map(({ id, takeBackCount }) => ({ id, takeBackCount })),
+});
 
 /** A trip of `count` people who owe 1.00 each. */
 export function crowdedTrip(count) {
@@ -95,9 +104,13 @@ export function shareClient(backend) {
     read: ({ id }) => send("GET", `/shares/${id}`, {}),
     claim: ({ id }, participantId, amount, to) =>
       send("POST", `/shares/${id}/paid`, { body: { participantId, amount, to } }),
-    exchange: ({ id, claimToken }, body = {}) =>
-      send("POST", `/shares/${id}/records`, { body, token: claimToken }),
-    records: async (link, body) => (await client.exchange(link, body)).body.records,
+    /** Tells the link `told`, and that nothing else has been applied or collected. */
+    exchange: ({ id, claimToken }, told) =>
+      send("POST", `/shares/${id}/records`, {
+        body: { applied: [], collected: [], ...told },
+        token: claimToken,
+      }),
+    claims: async (link, told) => (await client.exchange(link, told)).body.claims,
     newLink: async (body = TRIP) => (await client.create(body)).body,
     /** `{ participantId: amount }` for each payment. */
     async paid(link) {

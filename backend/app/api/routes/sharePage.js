@@ -1,13 +1,14 @@
 import fastifyAccepts from "@fastify/accepts";
 import fastifyFormbody from "@fastify/formbody";
 
-import { pickLocale } from "#domain";
+import { isOpen, pickLocale } from "#domain";
 
 import { pageClaimSchema, pageFormSchema } from "../../schemas/shares.js";
-import { claimedDebts } from "../../services/shares/claims.js";
-import { claimPaid, readLink, takeClaimBack } from "../../services/shares/links.js";
+import { claimsOfReceipt, debtOfForm } from "../../services/shares/claims.js";
+import { claimByForm, readLink, takeClaimBack } from "../../services/shares/links.js";
 import { newToken } from "../../services/shares/tokens.js";
 import { CONTENT_POLICY, confirmPage, problemPage, resultPage } from "../../templates/pages.js";
+import { isAllPaid } from "../../templates/people.js";
 import { WORDINGS } from "../../templates/wording.js";
 import { compressPages } from "../compression.js";
 import { refuseUnknownPath, toApiError } from "../errorHandler.js";
@@ -18,12 +19,9 @@ const PAGE_HEADERS = {
   "x-robots-tag": "noindex, nofollow",
 };
 
-const NOTICE_OF_REFUSAL = {
-  outdated: "changed",
-  unknown_participant: "changed",
-  nothing_to_pay: "changed",
-  too_many_claims: "tooOften",
-};
+const NOTICE_OF_REFUSAL = { outdated: "changed", too_many_claims: "tooOften" };
+
+const noticeOfClosed = (debt) => ({ notice: isAllPaid(debt) ? "alreadyPaid" : "nothingLeft" });
 
 /** Sends `page(wording, ...parts)` in the language of the reader's browser. */
 function sendPage(reply, page, ...parts) {
@@ -73,8 +71,8 @@ export default async function sharePageRoutes(server, { config, store }) {
     { schema: { hide: true, querystring: pageClaimSchema } },
     explainingRefusals(async (request, reply) => {
       const share = await readLink(store, request.params.id);
-      const [debt] = claimedDebts(share, request.query);
-      if (!debt) return sendResult(reply, share, { notice: "alreadyPaid" });
+      const debt = debtOfForm(share, request.query);
+      if (!isOpen(debt)) return sendResult(reply, share, noticeOfClosed(debt));
       return sendPage(reply, confirmPage, share, pathOf(share), debt, newToken());
     }),
   );
@@ -90,8 +88,10 @@ export default async function sharePageRoutes(server, { config, store }) {
       const receipt = body.takeBack ?? body.receipt ?? newToken();
       const share = await (body.takeBack
         ? takeClaimBack(store, id, receipt)
-        : claimPaid(store, id, { ...body, receipt }));
-      return sendResult(reply, share, { receipt });
+        : claimByForm(store, id, { ...body, receipt }));
+      const [claim] = claimsOfReceipt(share, receipt);
+      const outcome = claim ? { claim, receipt } : noticeOfClosed(debtOfForm(share, body));
+      return sendResult(reply, share, outcome);
     }),
   );
 }

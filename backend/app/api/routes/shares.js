@@ -5,7 +5,7 @@ import { paymentsOf } from "../../services/shares/ledger.js";
 import {
   checkExchange,
   checkUpdate,
-  claimPaid,
+  claimByCall,
   createLink,
   exchangeRecords,
   readLink,
@@ -102,8 +102,6 @@ export default async function shareRoutes(server, { config, store }) {
   );
 
   server.post("/shares/:id/paid", { schema: schemas.claim }, async (request) =>
-    describeResult(
-      await claimPaid(store, request.params.id, { ...request.body, receipt: newToken() }),
-    ),
+    describeResult(await claimByCall(store, request.params.id, request.body)),
   );
 }

@@ -1,13 +1,20 @@
-import { mergeRecords, shareIdForToken } from "#domain";
+import { shareIdForToken } from "#domain";
 
 import { ApiError } from "../../core/ApiError.js";
-import { changeShare, deleteShare, findShare, insertShare, tryErasing } from "../../db/shares.js";
-import { withClaim, withoutClaim } from "./claims.js";
+import {
+  changeShare,
+  deleteShare,
+  findShare,
+  insertShare,
+  tryErasing,
+  uncollectedOf,
+} from "../../db/shares.js";
+import { debtOfForm, debtsOfCall, withClaims, withoutClaims } from "./claims.js";
 import { drawRoute } from "./drawing.js";
 import { CLAIMS_KEPT_MS } from "./expiry.js";
-import { readdressed, stillUncollected, withRecords } from "./ledger.js";
+import { asTold, withFormerPeople } from "./ledger.js";
 import { withSmallLine } from "./storedLine.js";
-import { controlsShare, hashToken } from "./tokens.js";
+import { controlsShare, hashToken, newToken } from "./tokens.js";
 
 const LIFETIME_MS = 7 * 24 * 60 * 60 * 1000;
 const SHARE_ID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/;
@@ -20,7 +27,7 @@ function checkedId(id) {
   return id.toLowerCase();
 }
 
-const hasExpired = (share) => share.expiresAt <= Date.now();
+const hasExpired = (share) => share.isEnded || share.expiresAt <= Date.now();
 
 function requireFound(share) {
   if (!share) throw notFound();
@@ -28,8 +35,8 @@ function requireFound(share) {
 }
 
 function requireLive(share) {
-  if (hasExpired(requireFound(share)))
-    throw new ApiError(410, "expired", "This result has expired.");
+  if (requireFound(share).isEnded) throw notFound();
+  if (hasExpired(share)) throw new ApiError(410, "expired", "This result has expired.");
   return share;
 }
 
@@ -57,18 +64,17 @@ export async function checkExchange(store, id, token) {
 }
 
 async function readUpload(upload) {
-  const { records = [], payee, digest = null, ...payload } = withSmallLine(upload);
+  const { applied, collected, digest = null, ...payload } = withSmallLine(upload);
   return {
-    records,
-    payee,
+    told: { applied, collected },
     content: { payload, drawing: await drawRoute(payload), digest, isOutdated: false },
   };
 }
 
-function replaceContent(store, id, token, { records, payee, content }) {
+function replaceContent(store, id, token, { told, content }) {
   return changeShare(store, id, (stored) => {
-    const share = readdressed(requireControl(token, requireLive(stored)), payee);
-    return { ...withRecords(share, records), ...content };
+    const share = asTold(requireControl(token, requireLive(stored)), told);
+    return { ...share, ...content, payload: withFormerPeople(content.payload, share) };
   });
 }
 
@@ -80,29 +86,37 @@ export async function createLink(store, token, upload) {
     tokenHash: hashToken(token),
     expiresAt: Date.now() + LIFETIME_MS,
     ...sent.content,
-    records: [],
-    uncollected: [],
+    applied: [],
+    collected: [],
+    claims: [],
   };
-  const isNew = await insertShare(store, withRecords(share, sent.records));
+  const isNew = await insertShare(store, asTold(share, sent.told));
   return isNew ? share : replaceContent(store, share.id, token, sent);
 }
 
 export const updateLink = async (store, id, token, upload) =>
   replaceContent(store, checkedId(id), token, await readUpload(upload));
 
-/** Takes the device's records, and gives every record that either side has. */
-export async function exchangeRecords(store, id, token, { records = [], isOutdated, payee }) {
-  const merged = await changeShare(store, checkedId(id), (stored) => {
-    const share = readdressed(requireControl(token, requireFound(stored)), payee);
-    if (!hasExpired(share)) {
-      return { ...withRecords(share, records), isOutdated: isOutdated ?? share.isOutdated };
+/** An expired link with only the claims that still wait for the device, which has `collected` some. */
+function withWaitingClaims(share, collected) {
+  const isPastKeeping = share.expiresAt + CLAIMS_KEPT_MS <= Date.now();
+  const claims = isPastKeeping ? [] : uncollectedOf({ claims: uncollectedOf(share), collected });
+  return { ...share, applied: [], collected: [], claims };
+}
+
+const ended = (share) => ({ ...share, isEnded: true, expiresAt: Date.now() });
+
+/** Takes what the device has applied and collected, and gives the claims that the link holds. */
+export async function exchangeRecords(store, id, token, { isOutdated, isEnding, ...told }) {
+  const share = await changeShare(store, checkedId(id), (stored) => {
+    if (hasExpired(requireControl(token, requireFound(stored)))) {
+      return withWaitingClaims(stored, told.collected);
     }
-    const isPastKeeping = share.expiresAt + CLAIMS_KEPT_MS <= Date.now();
-    return { ...share, uncollected: isPastKeeping ? [] : stillUncollected(share, records) };
+    const live = { ...asTold(stored, told), isOutdated: isOutdated ?? stored.isOutdated };
+    return isEnding ? withWaitingClaims(ended(live), told.collected) : live;
   });
-  if (!hasExpired(merged))
-    return { records: merged.records, isExpired: false, digest: merged.digest };
-  return { records: mergeRecords(merged.uncollected, records), isExpired: true, digest: null };
+  const isExpired = hasExpired(share);
+  return { claims: share.claims, isExpired, digest: isExpired ? null : share.digest };
 }
 
 /** Also succeeds when the token's link is already gone, so that a delete can be retried. */
@@ -115,8 +129,16 @@ export async function removeLink(store, id, token) {
   await deleteShare(store, shareId);
 }
 
-export const claimPaid = (store, id, claim) =>
-  changeShare(store, checkedId(id), (share) => withClaim(requireLive(share), claim, Date.now()));
+const addClaims = (store, id, receipt, findDebts) =>
+  changeShare(store, checkedId(id), (share) =>
+    withClaims(requireLive(share), { receipt, at: Date.now() }, findDebts),
+  );
+
+export const claimByCall = (store, id, call) =>
+  addClaims(store, id, newToken(), (share) => debtsOfCall(share, call));
+
+export const claimByForm = (store, id, form) =>
+  addClaims(store, id, form.receipt, (share) => [debtOfForm(share, form)]);
 
 export const takeClaimBack = (store, id, receipt) =>
-  changeShare(store, checkedId(id), (share) => withoutClaim(requireLive(share), receipt));
+  changeShare(store, checkedId(id), (share) => withoutClaims(requireLive(share), receipt));
