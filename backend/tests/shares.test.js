@@ -83,7 +83,10 @@ describeOnEachDatabase(
         const expected = claimToken ? 403 : 401;
         assert.equal((await api.update({ ...link, claimToken }, EDITED)).status, expected);
         assert.equal((await api.remove({ ...link, claimToken })).status, expected);
-        assert.equal((await api.exchange({ ...link, claimToken }, "junk")).status, expected);
+        assert.equal(
+          (await api.exchange({ ...link, claimToken }, { applied: "junk" })).status,
+          expected,
+        );
       }
       assert.deepEqual(await backend.db("shares").where({ id: link.id }).first(), stored);
     });

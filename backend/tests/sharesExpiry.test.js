@@ -6,7 +6,7 @@ import { setImmediate as nextTurn } from "node:timers/promises";
 
 import { startExpirySweep } from "../app/services/shares/expiry.js";
 import { backendForSuite, describeOnEachDatabase } from "./support/server.js";
-import { TRIP, ageLink, crowdedTrip, shareClient, takenBack, tick } from "./support/shares.js";
+import { TRIP, ageLink, collecting, crowdedTrip, shareClient, tick } from "./support/shares.js";
 
 const valuesStored = async (db, { id }) =>
   Object.values(await db("shares").where({ id }).first()).filter((value) => value !== null);
@@ -26,7 +26,7 @@ describeOnEachDatabase("expiry", (backend) => {
     const link = await api.newLink();
     await ageLink(backend.db, link, 6);
     assert.equal((await api.claim(link, "ben")).status, 200);
-    await api.exchange(link, { records: await api.records(link) });
+    await api.exchange(link, collecting(await api.claims(link)));
 
     await ageLink(backend.db, link, 1);
     for (let round = 0; round < 2; round++) {
@@ -38,21 +38,18 @@ describeOnEachDatabase("expiry", (backend) => {
   });
 
   test("claims that were not collected outlast it, without names, until they are", async () => {
-    const link = await api.newLink({
-      ...TRIP,
-      digest: "upload-1",
-      records: [tick("ann", null, "1.00")],
-    });
+    const applied = [tick("ann", null, "1.00")];
+    const link = await api.newLink({ ...TRIP, applied });
     await api.claim(link, "ben");
-    const held = await api.records(link);
+    const held = await api.claims(link, { applied });
     await api.claim(link, "cy");
-    const [, , late] = await api.records(link, { records: held });
+    const [, late] = await api.claims(link, collecting(held, applied));
     await ageLink(backend.db, link, 8);
 
     // Before the erasure and after it. An answer that was lost collects nothing.
     for (let round = 0; round < 2; round++) {
       assert.deepEqual((await api.exchange(link)).body, {
-        records: [late],
+        claims: [late],
         isExpired: true,
         digest: null,
       });
@@ -60,13 +57,31 @@ describeOnEachDatabase("expiry", (backend) => {
     }
     assert.doesNotMatch(
       String(await valuesStored(backend.db, link)),
-      /upload-1|Cyrielle|Varberg|"ben"/,
+      /Cyrielle|Varberg|"ann"|"ben"/,
     );
     assert.equal((await api.exchange({ ...link, claimToken: "other" })).status, 403);
 
-    const all = [...held, takenBack(late)];
-    assert.deepEqual(await api.records(link, { records: all }), all);
-    assert.deepEqual(await api.records(link), []);
+    assert.deepEqual(await api.claims(link, collecting([late])), []);
+    assert.deepEqual(await api.claims(link), []);
+  });
+
+  test("ending a link gives its waiting claims, again on a retry, and takes no more", async () => {
+    const link = await api.newLink(crowdedTrip(20));
+    const racing = Array.from({ length: 20 }, (_, index) => index).map((index) =>
+      index === 10 ? api.exchange(link, { isEnding: true }) : api.claim(link, `p${index}`),
+    );
+    const answers = await Promise.all(racing);
+    const [{ body }] = answers.splice(10, 1);
+    assert.equal(body.isExpired, true);
+    assert.equal(body.claims.length, answers.filter(({ status }) => status === 200).length);
+
+    for (let round = 0; round < 2; round++) {
+      assert.equal((await api.claim(link, "p10")).status, 404);
+      assert.equal((await api.read(link)).status, 404);
+      assert.deepEqual((await api.exchange(link, { isEnding: true })).body, body);
+    }
+    assert.doesNotMatch(String(await valuesStored(backend.db, link)), /Rider/);
+    assert.equal((await api.remove(link)).status, 204);
   });
 
   test("claims wait 90 days", async (t) => {
@@ -74,12 +89,12 @@ describeOnEachDatabase("expiry", (backend) => {
     await api.claim(link, "ben");
     await ageLink(backend.db, link, 96);
     await api.read(link);
-    assert.equal((await api.records(link)).length, 1);
+    assert.equal((await api.claims(link)).length, 1);
     await ageLink(backend.db, link, 1);
     t.after(startExpirySweep(backend.db, backend.server.log));
     await eventually(async () => (await valuesStored(backend.db, link)).length === 1);
     assert.deepEqual((await api.exchange(link)).body, {
-      records: [],
+      claims: [],
       isExpired: true,
       digest: null,
     });

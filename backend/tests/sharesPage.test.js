@@ -51,13 +51,13 @@ describeOnEachDatabase("the share page", (backend) => {
     const link = await api.newLink({
       ...SKI_TRIP,
       isEstimate: true,
-      records: [tick("di", "ben", "6.00")],
+      applied: [tick("di", "ben", "6.00")],
     });
     const text = await textOf(link);
     for (const part of [
       "Estimated distance 200 km Total €60.00 Who pays whom 0 of 2 paid",
       "Annika Share: €15.00 Pays Benedikt €1.20 I've paid",
-      "Benedikt Share: €15.00 Gets back €7.20 €1.20 of this is still to come.",
+      "Benedikt Share: €15.00 Gets back €1.20 €6.00 has already been paid.",
       "Cyrielle Share: €15.00 Gets back €9.00 Dimitri",
       "Dimitri Share: €15.00 Pays Benedikt €6.00 Paid Pays Cyrielle €9.00 I've paid",
       "in the total Fuel €13.80 Tolls €22.20 Parking €24.00",
@@ -91,7 +91,10 @@ describeOnEachDatabase("the share page", (backend) => {
     await api.claim(link, "ben");
     await api.update(link, tripWith("32.00", ["8.00", "12.00", "12.00"]));
     const text = await textOf(link);
-    assert.match(text, /1 of 3 paid Annika .* €8.00 Paid €2.54 due back/);
+    assert.match(
+      text,
+      /1 of 3 paid Annika .* €10.54 Paid Amount owed €8.00 Paid −€10.54 €2.54 due back/,
+    );
     assert.match(
       text,
       /€12.00 Pays the organiser €1.47 I've paid €1.47 still owed. €10.53 is marked/,
@@ -100,8 +103,8 @@ describeOnEachDatabase("the share page", (backend) => {
 
   test("someone who left is shown while money is due back, and a stranger never", async () => {
     const formerPeople = ["Eva", "Finn"].map((name) => ({ participantId: name, name }));
-    const records = [tick("Eva", "cy", "3.00"), tick("newcomer", "cy", "77.00")];
-    const link = await api.newLink({ ...SKI_TRIP, formerPeople, records });
+    const applied = [tick("Eva", "cy", "3.00"), tick("newcomer", "cy", "77.00")];
+    const link = await api.newLink({ ...SKI_TRIP, formerPeople, applied });
     const text = await textOf(link);
     assert.match(text, /Gets back €9.00 Pays Eva back €3.00 I've paid/);
     assert.match(text, /Eva No longer on the trip Has paid Cyrielle €3.00 €3.00 due back/);
@@ -112,12 +115,12 @@ describeOnEachDatabase("the share page", (backend) => {
 
   test("a tick for an amount that is not uploaded yet is not due back", async () => {
     const link = await api.newLink();
-    const records = [tick("ben", null, "12.00"), tick("cy", "ann", "5.00")];
-    await api.exchange(link, { records, isOutdated: true });
+    const applied = [tick("ben", null, "12.00"), tick("cy", "ann", "5.00")];
+    await api.exchange(link, { applied, isOutdated: true });
     const text = await textOf(link);
     assert.match(
       text,
-      /may be out of date.* Benedikt Share: €10.53 Pays the organiser €10.53 Paid/,
+      /may be out of date.* Benedikt Share: €10.53 Has paid the organiser €12.00 Paid/,
     );
     assert.doesNotMatch(text, /due back|€5.00/);
     await api.update(link, DEARER);

@@ -7,10 +7,10 @@ import {
   SKI_TRIP,
   TRIP,
   ageLink,
+  collecting,
   formsOf,
   pageClient,
   shareClient,
-  takenBack,
   tick,
   tripWith,
 } from "./support/shares.js";
@@ -46,7 +46,7 @@ describeOnEachDatabase("claims on the share page", (backend) => {
     const { form } = await question(link);
     const [, second] = await Promise.all([page.post(link, form), page.post(link, form)]);
     assert.match(textOf(second), /Annika is marked as paid/);
-    assert.equal((await api.records(link)).length, 1);
+    assert.equal((await api.claims(link)).length, 1);
     assert.match(textOf(await page.post(link, formsOf(second)[0])), /taken back.* 0 of 3 paid/);
 
     // Going back and reloading sends the first form again.
@@ -67,7 +67,7 @@ describeOnEachDatabase("claims on the share page", (backend) => {
     assert.ok(!JSON.stringify([seen, await backend.db("shares")]).includes(receipt));
     assert.equal((await page.post(link, { takeBack: other.receipt })).statusCode, 403);
     assert.equal(
-      (await page.post(link, { takeBack: (await api.records(link))[0].id })).statusCode,
+      (await page.post(link, { takeBack: (await api.claims(link))[0].id })).statusCode,
       400,
     );
     assert.deepEqual(await api.paid(link), { ann: "10.54" });
@@ -82,7 +82,9 @@ describeOnEachDatabase("claims on the share page", (backend) => {
     assert.deepEqual(await api.paid(link), { ann: "10.54" });
 
     const [takeBack] = formsOf(await page.claim(link));
-    await api.exchange(link, { records: [tick("ann", null, "12.00")] });
+    const [first, , last] = await api.claims(link);
+    const told = collecting([first], [tick("ann", null, "1.46", { reportIds: ["tick", last.id] })]);
+    await api.exchange(link, told);
     await page.post(link, takeBack);
     assert.deepEqual(await api.paid(link), { ann: "12.00" });
   });
@@ -90,13 +92,14 @@ describeOnEachDatabase("claims on the share page", (backend) => {
   test("a take-back waits for the device that had collected the claim", async () => {
     const link = await api.newLink();
     const [takeBack] = formsOf(await page.claim(link));
-    const records = await api.records(link);
-    await api.exchange(link, { records });
+    const claims = await api.claims(link);
+    await api.exchange(link, collecting(claims));
     await page.post(link, takeBack);
-    await api.exchange(link, { records });
+    await api.exchange(link, collecting(claims));
+    assert.deepEqual(await api.paid(link), {});
     await ageLink(backend.db, link, 8);
     await api.read(link);
-    assert.deepEqual(await api.records(link), records.map(takenBack));
+    assert.deepEqual(await api.claims(link), [{ ...claims[0], takeBackCount: 1 }]);
   });
 
   test("a form is not taken for another currency or another payee", async () => {
@@ -106,7 +109,20 @@ describeOnEachDatabase("claims on the share page", (backend) => {
       const { form } = await question(link);
       await api.update(link, { ...TRIP, ...change });
       assert.match(textOf(await page.post(link, form)), /Nothing was marked as paid/);
-      assert.deepEqual(await api.records(link), []);
+      assert.deepEqual(await api.claims(link), []);
+    }
+  });
+
+  test("a form is refused if what is open or what was paid has changed", async () => {
+    const applied = [tick("ann", null, "2.00")];
+    for (const total of ["10.54", "12.54"]) {
+      const link = await api.newLink();
+      const { offered, form } = await question(link);
+      await api.update(link, { ...tripWith(total, [total]), applied });
+      for (const answer of [await page.ask(link, offered), await page.post(link, form)]) {
+        assert.match(textOf(answer), /Nothing was marked as paid/);
+      }
+      assert.deepEqual(await api.claims(link), []);
     }
   });
 

@@ -53,10 +53,10 @@ describeOnEachDatabase("claims", (backend) => {
 
   test("a payment outlasts its payer's absence, and a change of currency", async () => {
     const link = await linkPaidBy("cy");
-    for (const edit of [tripWith("31.60", ["15.80", "15.80"]), { ...TRIP, currency: "GBP" }]) {
-      assert.equal((await api.update(link, edit)).status, 200);
-      assert.deepEqual(await api.paid(link), {});
-    }
+    await api.update(link, tripWith("31.60", ["15.80", "15.80"]));
+    assert.deepEqual(await api.paid(link), { cy: "10.53" });
+    await api.update(link, { ...TRIP, currency: "GBP" });
+    assert.deepEqual(await api.paid(link), {});
     await api.update(link, TRIP);
     assert.deepEqual(await api.paid(link), { cy: "10.53" });
   });
@@ -68,7 +68,7 @@ describeOnEachDatabase("claims", (backend) => {
       assert.equal((await api.claim(part, "di", "9", "cy")).status, 200);
     }
     const summary = async (link) =>
-      (await api.records(link)).map(({ to, total }) => `${to} ${total}`);
+      (await api.claims(link)).map(({ to, amount }) => `${to} ${amount}`);
     assert.deepEqual(await summary(whole), ["ben 6.00", "cy 9.00"]);
     assert.deepEqual(await summary(part), ["cy 9.00"]);
     assert.deepEqual(await api.paid(whole), { di: "15.00" });
@@ -77,10 +77,14 @@ describeOnEachDatabase("claims", (backend) => {
   });
 
   test("a claim tops up a part payment, and adds nothing to a tick for more", async () => {
-    const records = [tick("ben", null, "4.00"), tick("cy", null, "15.53")];
-    const link = await api.newLink({ ...TRIP, records });
+    const applied = [tick("ben", null, "4.00"), tick("cy", null, "15.53")];
+    const link = await api.newLink({ ...TRIP, applied });
     for (const id of ["ben", "cy"]) assert.equal((await api.claim(link, id, "10.53")).status, 200);
     assert.deepEqual(await api.paid(link), { ben: "10.53", cy: "15.53" });
-    assert.equal((await api.records(link)).length, 3);
+    const claims = await api.claims(link);
+    assert.deepEqual(
+      claims.map(({ amount }) => amount),
+      ["6.53"],
+    );
   });
 });

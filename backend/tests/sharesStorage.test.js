@@ -31,10 +31,10 @@ describeOnEachDatabase(
 
       assert.equal((await api.create(TRIP, token)).status, 201);
       assert.equal((await api.claim(first, "ben")).status, 200);
-      const records = Array.from({ length: 500 }, (_, index) => tick("p0", null, `${index}.00`));
-      assert.equal((await api.exchange(links[0], { records })).status, 200);
-      assert.deepEqual(refusal(await api.exchange(links[1], { records })), [507, "storage_full"]);
-      assert.equal((await api.records(first)).length, 1);
+      const applied = Array.from({ length: 500 }, (_, index) => tick("p0", null, `${index}.00`));
+      assert.equal((await api.exchange(links[0], { applied })).status, 200);
+      assert.deepEqual(refusal(await api.exchange(links[1], { applied })), [507, "storage_full"]);
+      assert.equal((await api.claims(first)).length, 1);
 
       assert.equal((await api.remove(links[0])).status, 204);
       await ageLink(backend.db, links[1], 8);
@@ -69,7 +69,7 @@ describe("another connection to SQLite", () => {
     await sleep(100);
 
     assert.match(await page.textOf(link), /0 of 3 paid/);
-    assert.deepEqual(await api.records(link), []);
+    assert.deepEqual(await api.claims(link), []);
     assert.equal((await api.read(expired)).status, 410);
     assert.equal(answered, 0);
     other.exec("commit");

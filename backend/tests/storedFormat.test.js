@@ -17,11 +17,11 @@ import { loadConfig } from "../app/core/config.js";
 import { buildServer } from "../app/server.js";
 import { visibleText } from "./support/html.js";
 import { createStorage, withoutPostgres } from "./support/server.js";
-import { SKI_TRIP, pageClient, shareClient, tick, tripWith } from "./support/shares.js";
+import { SKI_TRIP, collecting, pageClient, shareClient, tripWith } from "./support/shares.js";
 
 const NOW = Date.parse("2026-12-02T00:00:00.000Z");
 
-const [edited, inYen, expired] = ["1", "2", "3"].map((digit) => {
+const [edited, inYen, expired, ended] = ["1", "2", "3", "4"].map((digit) => {
   const claimToken = digit.repeat(64);
   return { id: shareIdForToken(claimToken), claimToken };
 });
@@ -37,20 +37,21 @@ async function storageWith(t, name) {
 }
 
 async function serverOn(t, { settings }) {
+  t.mock.restoreAll();
   t.mock.method(Date, "now", () => NOW);
   const server = await buildServer(loadConfig(settings));
   t.after(() => server.close());
   return { server, api: shareClient({ server }), page: pageClient({ server }) };
 }
 
-const migrated = (from, total, at) =>
-  tick(from, null, total, { id: `v1:${from}:${total}`, by: "link", at });
+const migrated = (from, amount, at) => ({
+  ...{ id: `v1:${from}:${amount}`, from, to: null, amount, currency: "EUR", at },
+  ...{ digest: null, seen: [], takeBackCount: 0 },
+});
 const MIGRATED = [migrated("ann", "12.00", 1796126340000), migrated("ben", "10.53", 1796122800000)];
 
 test("links stored by version 1.0 open whole", async (t) => {
   const { server, api } = await serverOn(t, await storageWith(t, "shares-1.0.sql"));
-  assert.deepEqual(await api.records(edited), MIGRATED);
-
   assert.deepEqual((await api.read(edited)).body, {
     payload: tripWith("36.00", ["12.00", "12.00", "12.00"]),
     payments: [
@@ -63,6 +64,7 @@ test("links stored by version 1.0 open whole", async (t) => {
   assert.match(page, /<svg viewBox="0 0 320 128".*<path d="M[\d. ]+L/s);
   assert.doesNotMatch(page, /undefined/);
   assert.match(visibleText(page), /Annika .* €12.00 Paid Benedikt .* I've paid €1.47 still owed/);
+  assert.deepEqual(await api.claims(edited), MIGRATED);
 
   assert.deepEqual((await api.read(inYen)).body.payload, {
     title: "箱根へ",
@@ -106,30 +108,37 @@ test("a migration that is killed half way loses nothing", async (t) => {
   assert.deepEqual(await once(child, "close"), [null, "SIGKILL"]);
 
   const { api } = await serverOn(t, storage);
-  assert.deepEqual(await api.records(edited), MIGRATED);
+  assert.deepEqual(await api.claims(edited), MIGRATED);
   const reader = new Database(storage.file, { readonly: true });
   t.after(() => reader.close());
-  const count = reader.prepare("select count(*) from shares where records = ?").pluck();
+  const count = reader.prepare("select count(*) from shares where claims = ?").pluck();
   assert.equal(count.get(JSON.stringify(MIGRATED)), 4001);
 });
 
-test("1.0's links on PostgreSQL get the same records", { skip: withoutPostgres }, async (t) => {
-  const source = new Database((await storageWith(t, "shares-1.0.sql")).file);
-  const rows = source.prepare("select * from shares").all();
-  source.close();
-  const storage = await createStorage("PostgreSQL");
-  t.after(storage.remove);
-  const db = knex({ client: "pg", connection: storage.settings.DATABASE_URL });
-  await db.migrate.up({
-    directory: fileURLToPath(new URL("../app/db/migrations", import.meta.url)),
-  });
-  await db("shares").insert(rows);
-  await db.destroy();
+for (const [fixture, migrationCount] of [
+  ["shares-1.0.sql", 1],
+  ["shares-2.sql", 4],
+]) {
+  test(`${fixture} opens on PostgreSQL as on SQLite`, { skip: withoutPostgres }, async (t) => {
+    const sqlite = await storageWith(t, fixture);
+    const source = new Database(sqlite.file);
+    const rows = source.prepare("select * from shares").all();
+    source.close();
+    const postgres = await createStorage("PostgreSQL");
+    t.after(postgres.remove);
+    const db = knex({ client: "pg", connection: postgres.settings.DATABASE_URL });
+    const directory = fileURLToPath(new URL("../app/db/migrations", import.meta.url));
+    for (let step = 0; step < migrationCount; step++) await db.migrate.up({ directory });
+    await db("shares").insert(rows);
+    await db.destroy();
 
-  const { api } = await serverOn(t, storage);
-  assert.deepEqual(await api.records(edited), MIGRATED);
-  assert.equal((await api.read(inYen)).body.payload.title, "箱根へ");
-});
+    const [first, second] = [await serverOn(t, sqlite), await serverOn(t, postgres)];
+    for (const link of [edited, inYen, expired]) {
+      assert.deepEqual(await second.api.read(link), await first.api.read(link));
+      assert.deepEqual(await second.api.exchange(link), await first.api.exchange(link));
+    }
+  });
+}
 
 test("links stored in format 2 open whole", async (t) => {
   const { api, page } = await serverOn(t, await storageWith(t, "shares-2.sql"));
@@ -142,6 +151,76 @@ test("links stored in format 2 open whole", async (t) => {
   assert.match(await page.textOf(edited), /out of date.* 1 of 2 paid/);
   assert.match((await page.open(`/s/${edited.id}`)).body, /<svg.*<path d="M[\d. ]+L/s);
 
-  const { records, isExpired } = (await api.exchange(expired)).body;
-  assert.deepEqual([isExpired, records.map(({ total }) => total)], [true, ["10.53"]]);
+  const [claim] = await api.claims(edited);
+  assert.deepEqual([claim.id, claim.amount], ["claim:a5d5a79e2d1ee4a9c0322ec5:0", "1.20"]);
+
+  const { claims, isExpired } = (await api.exchange(expired)).body;
+  assert.deepEqual([isExpired, claims.map(({ amount }) => amount)], [true, ["10.53"]]);
+  assert.deepEqual(await api.claims(expired, collecting(claims)), []);
+});
+
+test("format 2's running totals become one payment for each step", async (t) => {
+  const record = (id, total, by, changes) => ({
+    ...{ id, from: "di", to: "cy", currency: "EUR", total, by, at: NOW, isTakenBack: false },
+    ...changes,
+  });
+  const records = [
+    record("waiting", "9.00", "link"),
+    record("tick", "5", "organiser", { at: 8.64e15 }),
+    record("collected", "5.00", "link"),
+    record("undone", "7.00", "link", { isTakenBack: true }),
+    record("settle:claim:abc:0:3", "2.00", "link"),
+  ];
+  const storage = await storageWith(t, "shares-2.sql");
+  const file = new Database(storage.file);
+  file
+    .prepare("update shares set records = ?, uncollected = ? where id = ?")
+    .run(JSON.stringify(records), JSON.stringify(records.slice(0, 1)), edited.id);
+  t.after(() => file.close());
+
+  const { api } = await serverOn(t, storage);
+  assert.deepEqual(await api.paid(edited), { di: "9.00" });
+  const row = file.prepare("select * from shares where id = ?").get(edited.id);
+  const stored = (column, ...fields) =>
+    JSON.parse(row[column]).map((entry) => fields.map((field) => entry[field]).join(" "));
+  assert.deepEqual(stored("applied", "amount", "reportIds"), [
+    "2.00 claim:abc:0",
+    "3.00 tick,collected",
+    "4.00 waiting",
+  ]);
+  assert.deepEqual(stored("claims", "id", "amount", "takeBackCount", "seen"), [
+    "collected 3.00 0 claim:abc:0",
+    "undone 2.00 1 claim:abc:0,tick,collected",
+    "waiting 4.00 0 claim:abc:0,tick,collected",
+  ]);
+  assert.deepEqual(stored("collected", "id", "takeBackCount"), ["collected 0", "undone 1"]);
+  assert.deepEqual(stored("uncollected", "id"), ["waiting"]);
+});
+
+test("links stored in format 3 open whole", async (t) => {
+  const { api, page } = await serverOn(t, await storageWith(t, "shares-3.sql"));
+  assert.deepEqual((await api.read(edited)).body.payload, SKI_TRIP);
+  assert.deepEqual(await api.paid(edited), { ann: "1.20", di: "13.00" });
+  assert.match(
+    await page.textOf(edited),
+    /Pays Benedikt €2.00 .* Set off against other debts −€4.00/,
+  );
+  const summary = async (link) =>
+    (await api.claims(link)).map(({ from, amount, takeBackCount }) => [
+      from,
+      amount,
+      takeBackCount,
+    ]);
+  assert.deepEqual(await summary(edited), [
+    ["ann", "1.20", 0],
+    ["di", "2.00", 1],
+    ["di", "9.00", 0],
+  ]);
+  for (const [link, status] of [
+    [expired, 410],
+    [ended, 404],
+  ]) {
+    assert.equal((await api.read(link)).status, status);
+    assert.deepEqual(await summary(link), [["ben", "10.53", 0]]);
+  }
 });
