@@ -57,7 +57,7 @@ describeOnEachDatabase("the share page", (backend) => {
     for (const part of [
       "Estimated distance 200 km Total €60.00 Who pays whom 0 of 2 paid",
       "Annika Share: €15.00 Pays Benedikt €1.20 I've paid",
-      "Benedikt Share: €15.00 Gets back €1.20 €6.00 has already been paid.",
+      "Benedikt Share: €15.00 Gets back €1.20 Another €6.00 has already been paid.",
       "Cyrielle Share: €15.00 Gets back €9.00 Dimitri",
       "Dimitri Share: €15.00 Pays Benedikt €6.00 Paid Pays Cyrielle €9.00 I've paid",
       "in the total Fuel €13.80 Tolls €22.20 Parking €24.00",

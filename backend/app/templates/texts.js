@@ -32,7 +32,7 @@ export const TEXTS = {
   nothingToGet: msg("Nothing more to get back"),
   nothingToPay: msg("Nothing to pay"),
   stillOwed: msg("<b>{open} still owed.</b> {paid} is marked as paid."),
-  alreadyReceived: msg("{paid} has already been paid."),
+  alreadyReceived: msg("Another {paid} has already been paid."),
   dueBack: msg("<b>{amount} due back.</b> More was paid than is now asked."),
 
   asked: msg("Amount owed"),
