@@ -38,12 +38,11 @@ export {
 export { energyWorking } from "./money/working.js";
 
 export * from "./backup/file.js";
-export * from "./backup/merge.js";
-export { tripTable } from "./backup/table.js";
+export { planRestore } from "./backup/restore.js";
+export { ledgerTable } from "./backup/table.js";
 export * from "./language/index.js";
 export * from "./ledger/index.js";
-export * from "./people/directory.js";
-export * from "./people/identity.js";
+export * from "./people/index.js";
 export * from "./share/index.js";
 export * from "./stored/index.js";
 export { packPoints, unpackPoints } from "./tracking/chunks.js";

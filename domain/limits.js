@@ -14,6 +14,7 @@ export const LIMITS = {
   extraLabel: 40,
   title: 80,
   howToPay: 200,
+  debtNote: 80,
   storedLinePoints: 300,
   backupMegabytes: 64,
   freeVehicles: 2,

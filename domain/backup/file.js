@@ -2,10 +2,52 @@
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
 import { LIMITS } from "../limits.js";
-import { FORMAT_VERSION, openRecord, sealRecord, splitKey } from "../stored/index.js";
-import { isBackedUp } from "./merge.js";
+import { peopleOf } from "../people/directory.js";
+import { mergeEntries } from "../ledger/entries.js";
+import {
+  FORMAT_VERSION,
+  openRecord,
+  sealRecord,
+  splitKey,
+  takeOutOfTrips,
+  withoutFormat2,
+} from "../stored/index.js";
 
 const FILE_KIND = "Trip Cost Splitting backup";
+
+const KINDS = [
+  ...["trip", "entry", "person", "deleted", "vehicle", "settings"],
+  ...["link-token", "outbox", "draft", "drive", "track"],
+];
+
+/** Pro belongs to the store account. An upload that is waiting would be stale by the time of a restore. */
+export const isBackedUp = (key, data) =>
+  KINDS.includes(splitKey(key)[0]) && data?.kind !== "publish";
+
+export const recordsOfKind = (records, kind) =>
+  Object.keys(records)
+    .filter((key) => key.startsWith(`${kind}:`))
+    .map((key) => records[key]);
+
+/** The records with one for each payment and person, also where only a trip had told of them. */
+export function spelledOut(records, dayOf) {
+  const byId = (list) => Object.fromEntries(list.map((one) => [one.id, one]));
+  const stored = byId(recordsOfKind(records, "person"));
+  const trips = recordsOfKind(records, "trip");
+  const { entries, people } = takeOutOfTrips(trips, { people: stored, dayOf });
+  const all = { ...records };
+  for (const trip of trips) all[`trip:${trip.id}`] = withoutFormat2(trip);
+  for (const entry of entries) {
+    all[`entry:${entry.id}`] = mergeEntries(records[`entry:${entry.id}`] ?? entry, entry);
+  }
+  const latestFirst = [...trips].sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1));
+  for (const { names, ...person } of Object.values(
+    peopleOf(latestFirst, { ...byId(people), ...stored }),
+  )) {
+    all[`person:${person.id}`] = person;
+  }
+  return all;
+}
 
 /** `records` has each record's data by its key. */
 export function writeBackup(records, now) {
@@ -18,7 +60,7 @@ export function writeBackup(records, now) {
     version: FORMAT_VERSION,
     createdAt: now.toISOString(),
     records: Object.fromEntries(sealed),
-  });
+  }).replaceAll("\ufffd", "\\ufffd");
 }
 
 /** Refuses a file by its size alone, so that it need not be read. */
@@ -33,11 +75,14 @@ export function checkBackupSize({ name, size }) {
 }
 
 function parseFile(name, text) {
+  // Parsing many megabytes of some other JSON could end the app. A file that was saved again as
+  // UTF-16 has a zero byte beside each letter.
+  if (!text.includes(FILE_KIND) && !text.slice(0, 400).replaceAll("\0", "").includes(FILE_KIND)) {
+    return null;
+  }
   try {
     return JSON.parse(text);
   } catch {
-    // A file that was saved again as UTF-16 has a zero byte beside each letter.
-    if (!text.slice(0, 400).replaceAll("\0", "").includes(FILE_KIND)) return null;
     throw new InputError(t("{name} is damaged, cut short, or no longer saved as UTF-8.", { name }));
   }
 }
@@ -60,7 +105,20 @@ export function readBackup(name, text) {
       t("{name} is from a later release. Update the app, then restore it.", { name }),
     );
   }
-  if (!file.records) throw new InputError(t("{name} is damaged: it holds no records.", { name }));
+  if (file.records?.constructor !== Object) {
+    throw new InputError(t("{name} is damaged: it holds no records.", { name }));
+  }
+  // What a decoder puts for a byte that is not UTF-8. A backup writes the character itself escaped.
+  if (text.includes("\ufffd")) {
+    throw new InputError(
+      t(
+        "{name} is no longer saved as UTF-8, so its names would be broken. Use the original file.",
+        {
+          name,
+        },
+      ),
+    );
+  }
   const entries = Object.entries(file.records).map(([key, record]) => {
     try {
       return openEntry(key, record);

@@ -1,59 +1,133 @@
 // What people owe each other across trips. Debts net between two people only, and per currency.
-import { fromMinorUnits, toMinorUnits } from "../money/amounts.js";
-import { partyOn, tripDebts } from "../trip/payments.js";
-import { isOpen } from "./debts.js";
+import { fromMinorUnits, signedAmount, toMinorUnits } from "../money/amounts.js";
+import { directionOf, oldestFirst, sumOf } from "./accounts.js";
+import { isTakenBack } from "./entries.js";
+import { paymentsIn } from "./reports.js";
 
-/** The same for both directions between two people. */
-export const pairKey = ({ from, to, currency }) =>
-  JSON.stringify([currency, ...[from.id, to.id].sort()]);
-
-/** The sum of `field` over the items, less those that are `isReturn`, in the smallest unit. */
-export const netUnits = (items, field, currency) =>
-  items.reduce(
-    (sum, item) => sum + toMinorUnits(item[field], currency) * (item.isReturn ? -1n : 1n),
-    0n,
-  );
+const sizeOf = (units) => (units < 0n ? -units : units);
 
 /**
- * For `trips`, latest first: `{ key, from, to, currency, amount, debts }`, the largest first. `from`
- * owes `to`, and the amount is zero where their debts cancel out. `debts` are the open ones, oldest
- * first, each with its `tripId`, and `isReturn` if it goes the other way.
+ * `from` owes `to` the `amount`. It is zero where debts cancel out, but the balance `isSettled` only
+ * once no trip is open and no question waits. `openIds` are the trips and debts that are open.
  */
-export function balancesOf(trips, people) {
-  const pairs = new Map();
-  for (const trip of trips) {
-    for (const debt of tripDebts(trip).filter(isOpen)) {
-      const [from, to] = [debt.from, debt.to].map((id) => partyOn(trip, id, people));
-      if (from.id === to.id) continue;
-      const key = pairKey({ from, to, currency: debt.currency });
-      if (!pairs.has(key)) pairs.set(key, { key, from, to, currency: debt.currency, debts: [] });
-      const pair = pairs.get(key);
-      pair.debts.push({ ...debt, tripId: trip.id, isReturn: from.id !== pair.from.id });
-    }
-  }
+export function balanceOf(account) {
+  const { key, currency, items, repeats } = account;
+  const open = [...items.values()].filter((item) => item.open !== 0n).sort(oldestFirst);
+  const units = sumOf(open, "open");
+  const hasQuestion = repeats.some(({ isInDoubt }) => isInDoubt);
+  return {
+    ...{ key, account, ...directionOf(account, units), currency, hasQuestion },
+    amount: fromMinorUnits(sizeOf(units), currency),
+    openIds: open.map(({ id }) => id),
+    tripCount: open.filter(({ source }) => source?.kind === "trip").length,
+    isSettled: open.length === 0 && !hasQuestion,
+  };
+}
 
-  return [...pairs.values()]
-    .map(({ from, to, debts, ...pair }) => {
-      const units = netUnits(debts, "open", pair.currency);
-      debts.reverse();
-      if (units >= 0n) return { ...pair, from, to, debts, units };
-      const turned = debts.map((debt) => ({ ...debt, isReturn: !debt.isReturn }));
-      return { ...pair, from: to, to: from, debts: turned, units: -units };
-    })
+/** Those with a question first and the settled last, and between them the largest first. */
+export function balancesOf({ accounts }) {
+  const unitsOf = ({ amount, currency }) => toMinorUnits(amount, currency);
+  return [...accounts.values()]
+    .map(balanceOf)
     .sort(
       (first, second) =>
-        first.currency.localeCompare(second.currency) || Number(second.units - first.units),
-    )
-    .map(({ units, ...pair }) => ({ ...pair, amount: fromMinorUnits(units, pair.currency) }));
+        second.hasQuestion - first.hasQuestion ||
+        first.isSettled - second.isSettled ||
+        first.currency.localeCompare(second.currency) ||
+        Number(unitsOf(second) - unitsOf(first)),
+    );
+}
+
+/**
+ * All that stands behind an account, oldest first. A line has the `source` that asks for money, or
+ * the `payment` that lessens it, and the `units` that it adds to what the first person owes.
+ */
+export function linesOf(account) {
+  const { firstId, currency, items, entries, payments } = account;
+  const signOf = ({ from }) => (from === firstId ? 1n : -1n);
+  const takenBack = entries.filter(isTakenBack);
+  const isDebt = ({ kind }) => kind === "debt";
+  const asking = [
+    ...[...items.values()].filter(({ asked }) => asked !== 0n),
+    ...takenBack.filter(isDebt).map((source) => ({
+      ...{ id: source.id, day: source.day, source, open: 0n, isTakenBack: true },
+      asked: signOf(source) * toMinorUnits(source.amount, currency),
+    })),
+  ].map(({ asked, applied, ...item }) => ({ ...item, units: asked }));
+  const paying = [...payments, ...paymentsIn(takenBack.filter((one) => !isDebt(one)))].map(
+    (payment) => {
+      const [report] = payment.reports;
+      const units = -signOf(report) * payment.units;
+      return { id: report.id, day: report.day, payment, units, isTakenBack: isTakenBack(report) };
+    },
+  );
+  // Within a day, what is asked comes before what pays it.
+  return [...asking.sort(oldestFirst), ...paying.sort(oldestFirst)].sort(
+    (first, second) => Number(first.day > second.day) - Number(first.day < second.day),
+  );
+}
+
+/**
+ * A balance's `lines`, the latest first, and their `sums` by kind. Each `amount` is signed, and says
+ * what it adds to what the balance's `from` owes. So is a line's `open`, which is what is left of it.
+ * The `openLines`, oldest first, add up to the balance too, with the `credit` that is on no line.
+ */
+export function workingOf({ account, from, currency }) {
+  const text = (units) => signedAmount(from === account.firstId ? units : -units, currency);
+  const kindOf = ({ source, payment }) => payment?.reports[0].kind ?? source.kind;
+  const shown = ({ units, open = 0n, ...line }) => ({
+    ...line,
+    ...{ kind: kindOf(line), amount: text(units), open: text(open) },
+  });
+  const lines = linesOf(account);
+  const counted = lines.filter((line) => !line.isTakenBack);
+  const sumOfKinds = (...kinds) =>
+    text(
+      sumOf(
+        counted.filter((line) => kinds.includes(kindOf(line))),
+        "units",
+      ),
+    );
+  const open = lines.filter((line) => line.open);
+  return {
+    lines: lines.map(shown).reverse(),
+    sums: {
+      trips: sumOfKinds("trip", "deletedTrip"),
+      debts: sumOfKinds("debt"),
+      payments: sumOfKinds("payment"),
+      letGo: sumOfKinds("letGo"),
+    },
+    openLines: open.map(shown),
+    credit: text(sumOf(counted, "units") - sumOf(open, "open")),
+  };
+}
+
+/** What a person gets back in all, or below zero owes, as `{ currency, amount }` where it is not zero. */
+export function netOfPerson(personId, balances) {
+  const sums = new Map();
+  for (const { from, to, amount, currency } of balances) {
+    const sign = BigInt(Number(to === personId) - Number(from === personId));
+    if (sign)
+      sums.set(currency, (sums.get(currency) ?? 0n) + sign * toMinorUnits(amount, currency));
+  }
+  return [...sums]
+    .filter(([, units]) => units !== 0n)
+    .map(([currency, units]) => ({ currency, amount: signedAmount(units, currency) }));
+}
+
+/** The balances of the ledger `after` a change that differ from those `before` it. */
+export function changedBalances(before, after) {
+  return balancesOf(before).flatMap((was) => {
+    const now = balanceOf(after.accounts.get(was.key) ?? { ...was.account, items: new Map() });
+    return now.amount === was.amount && now.from === was.from ? [] : now;
+  });
 }
 
 /** The trips' totals, as `{ currency, amount }` for each currency. */
 export function totalsOf(trips) {
   const sums = new Map();
-  for (const {
-    input: { currency },
-    result,
-  } of trips) {
+  for (const { input, result } of trips) {
+    const { currency } = input;
     sums.set(currency, (sums.get(currency) ?? 0n) + toMinorUnits(result.total, currency));
   }
   return [...sums].map(([currency, units]) => ({

@@ -47,7 +47,11 @@ export function debtsOf({ transfers, currency, applied }) {
       name,
       fromMinorUnits(count, parties.currency),
     ]);
-    return { ...parties, ...Object.fromEntries(figures), isRefund: units.amount === 0n && open > 0n };
+    return {
+      ...parties,
+      ...Object.fromEntries(figures),
+      isRefund: units.amount === 0n && open > 0n,
+    };
   });
 }
 
@@ -63,6 +67,7 @@ export function countPaid(debts) {
   return {
     owing,
     paid: owing - countPayers(asked.filter(isOpen)),
+    hasLetGo: debts.some(isLetGo),
     hasMoneyDueBack: debts.some(({ isRefund }) => isRefund),
     isSettled: !debts.some(isOpen),
   };

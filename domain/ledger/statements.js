@@ -1,168 +1,89 @@
-// A statement is a balance sent as a link. It keeps, for each debt that it `covers`, the total that
-// settles it. A claim becomes records of those totals, so a debt also claimed on its own trip's link
-// counts once.
+// A statement is a balance sent as a link. Each of its `versions` is one upload: the amount that it
+// asked, the trips that a claim of it names, and how much had been applied to them `before`.
 import * as z from "zod/mini";
 
-import { fromMinorUnits, sumAmounts, toMinorUnits } from "../money/amounts.js";
-import { tripDebts } from "../trip/payments.js";
+import { fromMinorUnits, signedAmount, toMinorUnits } from "../money/amounts.js";
+import { exact } from "../money/decimal.js";
+import { partiesOf } from "../people/identity.js";
 import { decimal } from "../trip/schemas/fields.js";
-import { debtKey, takeBack } from "./debts.js";
-import { mergeRecords, recordSchema, recordsInForce } from "./records.js";
-import { settlementRecordId } from "./settlements.js";
-
-const [PAYER, PAYEE] = ["payer", "payee"];
-
-const party = z.nullable(z.string());
+import { itemsNamed, pairKey, sumOf } from "./accounts.js";
+import { describePart } from "./tripDebts.js";
 
 export const statementFields = {
-  pair: z.string(),
+  from: z.string(),
+  to: z.string(),
   currency: z.string(),
-  amount: decimal,
-  covers: z.array(
-    z.object({
-      tripId: z.string(),
-      from: party,
-      to: party,
-      open: decimal,
-      total: decimal,
-      isReturn: z.boolean(),
-    }),
-  ),
-  /** Those of the link itself, between its two lines. */
-  records: z.array(recordSchema),
+  versions: z
+    .array(
+      z.object({
+        digest: z.nullable(z.string()),
+        amount: decimal,
+        tripIds: z.array(z.string()),
+        before: z.string().check(z.regex(/^-?\d{1,20}(\.\d{1,20})?$/)),
+      }),
+    )
+    .check(z.minLength(1)),
 };
 
-export function statementOf({ key, currency, amount, debts }) {
-  const covers = debts.map(({ tripId, from, to, paid, open, isReturn }) => ({
-    ...{ tripId, from, to, open, isReturn },
-    total: sumAmounts([paid, open], currency),
-  }));
-  return { pair: key, currency, amount, covers, records: [] };
+export function pairKeyOfStatement(statement, people) {
+  const { from, to } = partiesOf(statement, people);
+  return pairKey(from, to, statement.currency);
 }
 
-/** All that leaves the device. `words` has the `title`, and the names of the `payer` and the `payee`. */
-export const statementUpload = ({ amount, currency, covers }, words) => ({
-  ...{ kind: "statement", title: words.title, distanceKm: 0, total: amount, currency },
-  tripCount: new Set(covers.map(({ tripId }) => tripId)).size,
-  lines: [
-    { participantId: PAYER, name: words.payer, amount },
-    { participantId: PAYEE, name: words.payee, amount: "0" },
-  ],
-  transfers: [{ from: PAYER, to: PAYEE, amount }],
-});
+/** The parts that bring those trips nearer to paid, and their sum less what was set off the other way. */
+function progressOn(account, tripIds, sign) {
+  const parts = itemsNamed(account, tripIds).flatMap(({ applied }) => applied);
+  const forth = parts.filter((part) => part.sign === sign);
+  const back = parts.filter((part) => part.sign !== sign && part.kind === "setOff");
+  return { forth, units: sumOf(forth, "units") - sumOf(back, "units") };
+}
 
-/** Whether paying the rest of the statement would settle the balance as it is now. */
-export function coversBalance(statement, balance) {
-  const nameOf = ({ tripId, from, to, total }) => JSON.stringify([tripId, from, to, total]);
-  const covered = new Set(statement.covers.map(nameOf));
-  return statementOf(balance).covers.every((cover) => covered.has(nameOf(cover)));
+/** The version that asks for the balance as it is now. `digest` is any new name for it. */
+export function versionOf({ account, from, amount, currency, openIds }, digest) {
+  const { units } = progressOn(account, openIds, from === account.firstId ? 1n : -1n);
+  return { digest, amount, tripIds: openIds, before: signedAmount(units, currency) };
 }
 
 /**
- * Each cover with what is `left` of it, in the smallest unit, and what its trip asks `now`. A trip that
- * `isGone` was not paid by that. `trips` are by id.
+ * How the latest version stands: what has been `applied` to it, the `left` that its page asks, and
+ * whether its trips have changed so that it `isOutdated`, or even ask nothing, so that it `isVoid`.
  */
-function coversToday({ covers, currency }, trips) {
-  const units = (amount = "0") => toMinorUnits(amount, currency);
-  return covers.map((cover) => {
-    const trip = trips[cover.tripId];
-    if (!trip) return { ...cover, left: units(cover.open), now: 0n, isGone: true };
-    const debt = tripDebts(trip).find((one) => debtKey(one) === debtKey({ ...cover, currency }));
-    const left = units(cover.total) - units(debt?.paid);
-    return { ...cover, left: left < 0n ? 0n : left, now: units(debt?.open) };
-  });
-}
+export function standingOf(statement, ledger) {
+  const { currency } = statement;
+  const { amount, tripIds, before } = statement.versions.at(-1);
+  const parties = partiesOf(statement, ledger.people);
+  const account = ledger.accounts.get(pairKeyOfStatement(statement, ledger.people));
+  const sign = parties.from === account?.firstId ? 1n : -1n;
+  const { forth, units } = progressOn(account, tripIds, sign);
+  const minorOf = (text) => exact(text).s * toMinorUnits(text.replace("-", ""), currency);
 
-const netOf = (covers, field) =>
-  covers.reduce((sum, cover) => sum + (cover.isReturn ? -cover[field] : cover[field]), 0n);
-
-/**
- * "current"; "outdated" when its trips were edited or deleted, and no longer ask what it does; or
- * "void" when they then ask nothing at all.
- */
-export function statementState(statement, trips) {
-  const today = coversToday(statement, trips);
-  if (netOf(today, "now") >= netOf(today, "left")) return "current";
-  return today.some(({ now }) => now > 0n) ? "outdated" : "void";
-}
-
-/**
- * The total that a claim brings each cover to. The money for a deleted trip goes on the newest of the
- * others, as due back. A debt the other way that has since been paid no longer offsets, so the claim
- * then reaches less far.
- */
-function totalsOfClaim(statement, trips) {
-  const units = (amount) => toMinorUnits(amount, statement.currency);
-  const today = coversToday(statement, trips);
-  const beyond = netOf(today, "left") - units(statement.amount);
-  let spare =
-    netOf(
-      today.filter(({ isGone }) => isGone),
-      "left",
-    ) - (beyond > 0n ? beyond : 0n);
-  return today
+  // The latest money is what came after the upload. Earlier parts stay, at zero, to be known.
+  const since = units > minorOf(before) ? units - minorOf(before) : 0n;
+  let unplaced = since;
+  const moneyFirst = [...forth]
     .reverse()
-    .map(({ total, left, isReturn, isGone }) => {
-      if (isReturn || isGone) return units(total);
-      const change = spare < -left ? -left : spare;
-      spare -= change;
-      return units(total) + change;
-    })
-    .reverse();
-}
+    .sort((first, second) => (first.kind === "setOff") - (second.kind === "setOff"));
+  const byPayment = new Map();
+  for (const part of moneyFirst) {
+    const taken = part.units < unplaced ? part.units : unplaced;
+    unplaced -= taken;
+    const key = `${part.kind} ${part.payment.reports[0].id}`;
+    byPayment.set(key, { ...part, units: taken + (byPayment.get(key)?.units ?? 0n) });
+  }
 
-const claimsOf = ({ records }) => records.filter(({ by }) => by === "link");
-
-const recordOn = (trips, { tripId }, id) =>
-  trips[tripId]?.records.find((record) => record.id === id);
-
-/** What the statement's claims, and their take-backs, have yet to do to the trips: `{ tripId, record }`. */
-export function paymentsOfClaims(statement, trips) {
-  const { covers, currency } = statement;
-  const totals = totalsOfClaim(statement, trips);
-  return claimsOf(statement).flatMap(({ id: claimId, at, isTakenBack }) =>
-    covers.flatMap((cover, index) => {
-      const { tripId, from, to } = cover;
-      const id = settlementRecordId(claimId, index);
-      const known = recordOn(trips, cover, id);
-      if (known)
-        return isTakenBack && !known.isTakenBack
-          ? { tripId, record: { ...known, isTakenBack } }
-          : [];
-      if (isTakenBack || !trips[tripId] || totals[index] <= 0n) return [];
-      const total = fromMinorUnits(totals[index], currency);
-      return { tripId, record: { id, from, to, currency, total, by: "link", at, isTakenBack } };
-    }),
-  );
-}
-
-/**
- * The link's records, brought in line with the trips: a claim that was undone there is taken back,
- * and what has been paid in other ways is not asked for again.
- */
-export function recordsMatchingTrips(statement, trips, stamp) {
-  const { covers, currency, amount } = statement;
-  const isUndone = ({ id }) => {
-    const made = covers.flatMap(
-      (cover, index) => recordOn(trips, cover, settlementRecordId(id, index)) ?? [],
-    );
-    return made.length > 0 && made.every(({ isTakenBack }) => isTakenBack);
+  const left = minorOf(amount) - since;
+  const open = sign * sumOf(itemsNamed(account, tripIds), "open");
+  return {
+    applied: [...byPayment.values()].map((part) => describePart(account, part)),
+    left: fromMinorUnits(left > 0n ? left : 0n, currency),
+    isOutdated: left !== open,
+    isVoid: left > 0n && open <= 0n,
   };
-  const records = takeBack(statement.records, claimsOf(statement).filter(isUndone));
-  const inForce = recordsInForce(records);
-  if (inForce.some(({ by }) => by === "link")) return records;
+}
 
-  const [asked, left] = [
-    toMinorUnits(amount, currency),
-    netOf(coversToday(statement, trips), "left"),
-  ];
-  const total = fromMinorUnits(left > asked ? 0n : asked - (left > 0n ? left : 0n), currency);
-  const kept = takeBack(
-    records,
-    inForce.filter((record) => record.total !== total),
-  );
-  if (left >= asked || inForce.some((record) => record.total === total)) return kept;
-  return mergeRecords(kept, [
-    { ...stamp, from: PAYER, to: PAYEE, currency, total, by: "organiser", isTakenBack: false },
-  ]);
+/** Whether the statement's page asks just what the balance is. */
+export function asksBalance(statement, balance, ledger) {
+  const { left, isOutdated } = standingOf(statement, ledger);
+  const { from } = partiesOf(statement, ledger.people);
+  return !isOutdated && left === balance.amount && from === balance.from;
 }

@@ -24,6 +24,10 @@ export function toMinorUnits(amount, currency, name = msg("The amount")) {
 
 export const fromMinorUnits = (units, currency) => stepsToText(units, minorDigits(currency));
 
+/** The same for a count that may be below zero, which gets a "-". */
+export const signedAmount = (units, currency) =>
+  units < 0n ? `-${fromMinorUnits(-units, currency)}` : fromMinorUnits(units, currency);
+
 /** The amount with exactly the currency's decimals: 10 euros gives "10.00". */
 export function padAmount(amount, currency) {
   return fromMinorUnits(toMinorUnits(amount, currency), currency);

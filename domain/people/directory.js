@@ -1,62 +1,74 @@
+// Everyone whom the device knows. `trips` are latest first throughout.
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
-import { everyoneOn } from "../trip/payments.js";
-import { readText } from "../trip/text.js";
-import { personIdOfName, whoIs } from "./identity.js";
+import { ORGANISER_ID, whoIs } from "./identity.js";
+import { nameKey } from "./names.js";
 
 /**
- * Everyone on the `trips`, which are latest first, and in that order:
- * `{ id, name, trips, lastDriven }`.
+ * Each person by id: their stored record, under the name that their latest trip has, with all the
+ * `names` that they have gone by. Someone who is only on trips needs no record.
  */
-export function knownPeople(trips, people) {
-  const known = new Map();
-  for (const trip of trips) {
-    for (const line of everyoneOn(trip)) {
-      const who = whoIs(line, people);
-      if (!known.has(who.id)) known.set(who.id, { ...who, trips: [] });
-      const person = known.get(who.id);
-      if (person.trips.at(-1) !== trip) person.trips.push(trip);
-      if (line.isDriver) person.lastDriven ??= trip;
+export function peopleOf(trips, records) {
+  const people = {};
+  for (const { input } of trips) {
+    for (const { id, name, isUnnamed } of input.participants) {
+      people[id] ??= { ...records[id], id, name, ...(isUnnamed && { isUnnamed }), names: [] };
+      if (!isUnnamed && !people[id].names.includes(name)) people[id].names.push(name);
     }
+  }
+  for (const record of Object.values(records)) {
+    people[record.id] ??= {
+      ...record,
+      names: record.name && !record.isUnnamed ? [record.name] : [],
+    };
+  }
+  return people;
+}
+
+/**
+ * The people on the trips and those with the `otherIds`, each once however merged, as
+ * `{ ...person, label, trips, lastDriven }`. The `label` tells apart those of one name.
+ */
+export function knownPeople(trips, people, otherIds = []) {
+  const known = new Map();
+  function meet(personId) {
+    const id = whoIs(personId, people);
+    if (!known.has(id)) known.set(id, { ...people[id], id, trips: [] });
+    return known.get(id);
+  }
+  for (const trip of trips) {
+    for (const { id, isDriver } of trip.input.participants) {
+      const person = meet(id);
+      if (person.trips.at(-1) !== trip) person.trips.push(trip);
+      if (isDriver) person.lastDriven ??= trip;
+    }
+  }
+  otherIds.forEach(meet);
+  known.delete(ORGANISER_ID);
+
+  // Whoever was met first keeps the plain name.
+  const counts = new Map();
+  const firstMet = ({ trips: theirs, id }) => (theirs.at(-1)?.createdAt ?? "") + id;
+  for (const person of [...known.values()].sort((a, b) => (firstMet(a) < firstMet(b) ? -1 : 1))) {
+    const key = nameKey(person.name ?? "");
+    counts.set(key, (counts.get(key) ?? 0) + 1);
+    person.label = counts.get(key) > 1 ? `${person.name} (${counts.get(key)})` : person.name;
   }
   return [...known.values()];
 }
 
 /** The changes to people's records that make `person` the same as `into`, who keeps their name. */
-export function mergePeople(person, into, people) {
-  if (person.trips.some((trip) => into.trips.includes(trip))) {
+export function mergePeople(person, into, { haveBalance }) {
+  if (haveBalance || person.trips.some((trip) => into.trips.includes(trip))) {
     throw new InputError(
-      t("{name} and {other} were on one trip together, so they are two people.", {
-        name: person.name,
-        other: into.name,
+      t("{name} and {other} share a trip or a balance, so they are two people.", {
+        name: person.label,
+        other: into.label,
       }),
     );
   }
-  const howToPay = people[into.id]?.howToPay || people[person.id]?.howToPay;
   return [
-    { id: into.id, name: into.name, howToPay },
-    { id: person.id, name: person.name, mergedInto: into.id },
+    { id: into.id, howToPay: into.howToPay || person.howToPay },
+    { id: person.id, mergedInto: into.id },
   ];
-}
-
-/** A namesake, whose name has to tell them from everyone `known`. */
-export function namesakeCalled(text, known, people) {
-  const name = readText(text, "personName");
-  const id = personIdOfName(name);
-  if (people[id]?.mergedInto || known.some((person) => person.id === id)) {
-    throw new InputError(t("Someone has this name already. Add an initial to tell them apart."));
-  }
-  return { id, name };
-}
-
-/** The trip with `person`'s line under the `namesake`'s name. No id that a payment names changes. */
-export function withNamesake(trip, person, namesake, people) {
-  const moved = (line) =>
-    whoIs(line, people).id === person.id ? { ...line, name: namesake.name } : line;
-  return {
-    ...trip,
-    revision: trip.revision + 1,
-    input: { ...trip.input, participants: trip.input.participants.map(moved) },
-    formerPeople: trip.formerPeople.map(moved),
-  };
 }

@@ -1,6 +1,8 @@
 import { RECORD_KINDS } from "./kinds.js";
 
-export const FORMAT_VERSION = 2;
+export { takeOutOfTrips, withoutFormat2 } from "./format2Payments.js";
+
+export const FORMAT_VERSION = 3;
 
 /** A key's kind and id. */
 export const splitKey = (key) => key.split(/:(.*)/s, 2);

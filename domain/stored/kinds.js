@@ -2,15 +2,18 @@
 // record from format n + 1 to the next; a kind with none for a step did not change in it.
 import * as z from "zod/mini";
 
+import { entrySchema } from "../ledger/entries.js";
 import { statementFields } from "../ledger/statements.js";
 import { LANGUAGES } from "../language/index.js";
 import { DISTANCE_UNITS, ENERGY_UNITS, consumptionUnitsFor } from "../money/units.js";
+import { personSchema } from "../people/identity.js";
 import { chunkSchema } from "../tracking/chunks.js";
 import { driveFields } from "../trip/schemas/drive.js";
-import { currency, decimal, quantity, unitOf } from "../trip/schemas/fields.js";
-import { draftSchema, tripSchema } from "../trip/schemas/index.js";
+import { currency, quantity, unitOf } from "../trip/schemas/fields.js";
+import { draftSchema, linkPeople, transfers, tripSchema } from "../trip/schemas/index.js";
 import { vehicleSnapshot } from "../trip/schemas/vehicle.js";
 import { draftFromFormat1, tripFromFormat1 } from "./format1.js";
+import { draftFromFormat2, heldInTrip, jobFromFormat2, tripFromFormat2 } from "./format2.js";
 import { withUsualValues, withoutUsualValues } from "./leanTrip.js";
 
 const vehicle = z.extend(vehicleSnapshot, {
@@ -32,50 +35,53 @@ const settings = z.object({
   language: z.optional(z.enum(Object.keys(LANGUAGES))),
 });
 
-const person = z.object({
+/**
+ * What stays of a deleted trip, vehicle or draft, so that a restore does not bring it back unasked. A
+ * trip keeps its `transfers` if the balances were left as they were, and names the trip that it is the
+ * `sameAs` if both were one day's journey.
+ */
+const deleted = z.object({
   id: z.string(),
-  name: z.optional(z.string()),
-  mergedInto: z.optional(z.string()),
-  howToPay: z.optional(z.string()),
+  day: z.optional(z.iso.date()),
+  title: z.optional(z.string()),
+  currency: z.optional(currency),
+  transfers: z.optional(transfers),
+  sameAs: z.optional(z.string()),
 });
 
-const party = z.object({ id: z.string(), name: z.optional(z.string()) });
-
-const summary = z.object({
-  tripCount: z.int(),
-  kilometres: z.number(),
-  unsettledCount: z.int(),
-  balanceCount: z.int(),
-  balances: z.array(
-    z.object({ key: z.string(), from: party, to: party, currency, amount: decimal }),
-  ),
+const statement = z.object({
+  id: z.string(),
+  kind: z.literal("statement"),
+  /** The latest version's, and whether the server has it. */
+  upload: z.looseObject({}),
+  isSent: z.boolean(),
+  url: z.nullable(z.string()),
+  expiresAt: z.nullable(z.string()),
+  /** It is withdrawn as soon as its claims have been collected. */
+  isEnding: z.optional(z.boolean()),
+  ...statementFields,
 });
 
 /** What is still to be done on the server about the link with that `id`. */
 const job = z.discriminatedUnion("kind", [
+  // With no upload, the trip is sent as it then is.
   z.object({
     id: z.string(),
     kind: z.literal("publish"),
     tripId: z.string(),
-    upload: z.looseObject({}),
-    digest: z.string(),
+    upload: z.optional(z.looseObject({})),
+    digest: z.optional(z.string()),
   }),
   // The trip has a new link, and this one may still hold claims.
+  z.object({ id: z.string(), kind: z.literal("retire"), tripId: z.string() }),
+  // With the trip's id and people, the link's claims are collected first.
   z.object({
     id: z.string(),
-    kind: z.literal("retire"),
-    tripId: z.string(),
-    payeeId: z.optional(z.string()),
+    kind: z.literal("delete"),
+    tripId: z.optional(z.string()),
+    people: z.optional(linkPeople),
   }),
-  z.object({ id: z.string(), kind: z.literal("delete") }),
-  z.object({
-    id: z.string(),
-    kind: z.literal("statement"),
-    upload: z.looseObject({}),
-    url: z.nullable(z.string()),
-    expiresAt: z.nullable(z.string()),
-    ...statementFields,
-  }),
+  statement,
 ]);
 
 const entitlement = z.object({
@@ -96,18 +102,22 @@ const drive = z.object({
   earlier: z.optional(driveFields.drive),
 });
 
+const unchanged = (data) => data;
+
 export const RECORD_KINDS = {
   trip: {
-    schema: tripSchema,
-    migrations: [tripFromFormat1],
+    schema: z.safeExtend(tripSchema, { format2: z.optional(heldInTrip) }),
+    migrations: [tripFromFormat1, tripFromFormat2],
     shrink: withoutUsualValues,
     grow: withUsualValues,
   },
-  draft: { schema: draftSchema, migrations: [draftFromFormat1] },
+  draft: { schema: draftSchema, migrations: [draftFromFormat1, draftFromFormat2] },
   vehicle: { schema: vehicle },
   settings: { schema: settings },
-  person: { schema: person },
-  outbox: { schema: job },
+  person: { schema: personSchema },
+  entry: { schema: entrySchema },
+  deleted: { schema: deleted },
+  outbox: { schema: job, migrations: [unchanged, jobFromFormat2] },
   // Format 1's queue of deletes, whose records are jobs of the outbox.
   "link-removal": { schema: job, migrations: [({ id }) => ({ id, kind: "delete" })] },
   "link-token": { schema: z.string() },
@@ -115,7 +125,6 @@ export const RECORD_KINDS = {
   drive: { schema: drive },
   track: { schema: chunkSchema },
   "location-was-granted": { schema: z.boolean() },
-  summary: { schema: summary },
   "backup-offer": { schema: z.object({ at: z.number(), tripCount: z.int() }) },
   "unreadable-seen": { schema: z.array(z.string()) },
 };

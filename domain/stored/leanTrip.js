@@ -13,21 +13,19 @@ function eachRoutePart(route, change) {
 }
 
 /** The trip with `change(part, usualValues)` in place of each part. */
-function eachPart({ input, records, ...trip }, change) {
+function eachPart({ input, ...trip }, change) {
   const journey = {
     ...input,
     waypoints: input.waypoints.map((one) => change(one, { text: one.place?.label ?? "" })),
     route: input.route && eachRoutePart(input.route, change),
     participants: input.participants.map((one) => change(one, { isDriver: false, pays: true })),
   };
-  const usualRecord = { currency: input.currency, by: "organiser", isTakenBack: false };
   return {
-    ...change(trip, { revision: 1, formerPeople: [], link: null }),
+    ...change(trip, { revision: 1, link: null }),
     input: change(journey, {
       ...{ kind: "planned", title: "", wayHome: null, isManual: false, drive: null },
       ...{ receipts: [], extras: [], splitMode: "equal" },
     }),
-    records: records.map((record) => change(record, usualRecord)),
   };
 }
 

@@ -1,4 +1,5 @@
 // What a saved trip keeps of its draft: only what counted, with each number as its value.
+import { t } from "../language/index.js";
 import { toEntry } from "./entries.js";
 import { valuesOf } from "./readDraft.js";
 import { inputSchema } from "./schemas/index.js";
@@ -8,11 +9,15 @@ import { usedWaypoints } from "./waypoints.js";
 
 const endsOf = ({ rides = [] }) => rides.flatMap(({ from, to }) => [from, to]);
 
-function keptPerson({ value: { carriedName, ...person }, ride }, splitMode) {
+const placeholderName = ({ isDriver }, index) =>
+  isDriver ? t("Driver") : t("Person {number}", { number: index + 1 });
+
+function keptPerson({ value: { chosen, isSpare, ...person }, ride }, index, splitMode) {
   const keptEnd = (end, { value }) =>
     end?.distance ? { distance: { value: value.typed, unit: end.distance.unit } } : end;
   return {
     ...person,
+    ...(person.name === "" && { name: placeholderName(person, index), isUnnamed: true }),
     // A tick that the split does not use would come back unseen on a later trip.
     pays: splitMode !== "selected" || person.pays,
     rides: person.rides?.map(({ from, to }, index) => ({
@@ -65,7 +70,7 @@ export function keptInput(draft, reading, device) {
     extras: valuesOf(reading.extras).map((extra) => keptExtra(extra, listed)),
     participants: reading.people
       .filter(({ value }) => value)
-      .map((person) => keptPerson(person, draft.splitMode)),
+      .map((person, index) => keptPerson(person, index, draft.splitMode)),
   };
   // What the driver paid needs no name, and so goes with the next driver when the trip is copied.
   const driverId = reading.counted.find(({ isDriver }) => isDriver)?.id;

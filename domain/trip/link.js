@@ -3,8 +3,6 @@ import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 
 import { sumAmounts } from "../money/amounts.js";
 import { distanceInKm } from "../money/units.js";
-import { publicPolylines } from "../share/index.js";
-import { tripDebts } from "./payments.js";
 import { readDraft, valuesOf } from "./readDraft.js";
 import { publicTitle } from "./title.js";
 import { isEstimated } from "./tripDistance.js";
@@ -52,7 +50,8 @@ function lineOf({ route, drive, waypoints, participants }, { people }) {
   };
 }
 
-function contentOf({ input, result }) {
+/** What a link shows of a trip, with people by their own ids and the `line` still uncut. */
+export function linkContent({ input, result }) {
   const reading = readDraft(input);
   return {
     title: publicTitle({ input, result }),
@@ -73,17 +72,4 @@ function contentOf({ input, result }) {
 }
 
 export const linkDigest = (trip) =>
-  bytesToHex(sha256(utf8ToBytes(JSON.stringify(contentOf(trip)))).slice(0, DIGEST_BYTES));
-
-/** All that leaves the device for a link, beside its payments. */
-export function uploadOf(trip) {
-  const { line, ...content } = contentOf(trip);
-  const isInDebts = ({ id }) => tripDebts(trip).some(({ from, to }) => from === id || to === id);
-  return {
-    ...content,
-    polylines: publicPolylines(line),
-    formerPeople: trip.formerPeople
-      .filter(isInDebts)
-      .map(({ id, name }) => ({ participantId: id, name })),
-  };
-}
+  bytesToHex(sha256(utf8ToBytes(JSON.stringify(linkContent(trip)))).slice(0, DIGEST_BYTES));

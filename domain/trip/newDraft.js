@@ -6,7 +6,7 @@ import { followSavedVehicle, startingVehicle, usualSavedVehicle } from "./savedV
 import { restoreVehicleChoice } from "./vehicleChoice.js";
 import { emptyWaypoint } from "./waypoints.js";
 
-const carriedOver = (person) => ({ ...person, carriedName: person.name });
+const asRow = ({ isUnnamed, ...person }) => (isUnnamed ? { ...person, name: "" } : person);
 
 const withoutRides = ({ rides, ...person }) => person;
 
@@ -45,7 +45,7 @@ export function newDraft(kind, context) {
     extras: [],
     splitMode: last?.splitMode ?? "equal",
     participants: last
-      ? last.participants.map(withoutRides).map(carriedOver)
+      ? last.participants.map(withoutRides).map(asRow)
       : [{ ...emptyPerson(newRowId()), isDriver: true }],
   };
 }
@@ -64,6 +64,7 @@ export function draftToEdit({ id, revision, input }, context) {
       isCopy: false,
       touchedAt: null,
     },
+    participants: input.participants.map(asRow),
     odometer: input.odometer ?? empty.odometer,
     energyUsed: { ...empty.energyUsed, ...input.energyUsed },
     vehicle: {
@@ -87,7 +88,7 @@ export function draftToRepeat(trip, context) {
     ...emptyMeasurements(copy.manualDistance.unit, context.settings),
     vehicle: followSavedVehicle({ vehicle }, context.vehicles).vehicle,
     receipts: areWholeCost ? copy.receipts : [],
-    participants: copy.participants.map((one) => carriedOver(isTracked ? withoutRides(one) : one)),
+    participants: isTracked ? copy.participants.map(withoutRides) : copy.participants,
     ...(isTracked && { isManual: true, manualDistance: trip.result.distance }),
   };
 }

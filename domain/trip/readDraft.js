@@ -45,7 +45,7 @@ function quoteInput(draft, { distance, costs, people, scale }) {
 /**
  * Reads every field of a draft, or of a saved trip's input, as `{ value }` or `{ error }`. `cost` is
  * there once the costs are valid, and `quote` once they can be split; its lists follow `counted`,
- * the rows that have a name. `problems` has the first thing that stops each step.
+ * the rows that stand for someone. `problems` has the first thing that stops each step.
  */
 export function readDraft(draft, device) {
   const distance = attempt(() => readTripDistance(draft, device));

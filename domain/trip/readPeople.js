@@ -1,7 +1,8 @@
 import { InputError, attempt } from "../InputError.js";
 import { t } from "../language/index.js";
+import { nameKey } from "../people/names.js";
 import { rideReader } from "./rides.js";
-import { isBlank, nameKey, readText } from "./text.js";
+import { isBlank, readText } from "./text.js";
 
 const doubtfulRide = () =>
   new InputError(
@@ -13,8 +14,8 @@ const payerIds = ({ energyPaidBy, receipts, extras }) =>
   [energyPaidBy, ...[...receipts, ...extras].map(({ paidBy }) => paidBy)].filter(Boolean);
 
 /**
- * One reading for each row, and the `scale` of their rides. An empty row is passed over, unless
- * that person drives or has paid for something.
+ * One reading for each row, and the `scale` of their rides. Someone with no name yet counts,
+ * unless theirs is a spare row that nothing has been said of.
  */
 export function readPeople(draft, distance, device) {
   const keys = draft.participants.map(({ name }) => nameKey(name));
@@ -22,14 +23,15 @@ export function readPeople(draft, distance, device) {
   const reader = distance && rideReader(draft, distance, device);
 
   const people = draft.participants.map((person, index) => {
-    if (isBlank(person.name) && !person.isDriver && !payers.includes(person.id)) {
+    if (person.isSpare && isBlank(person.name) && !person.isDriver && !payers.includes(person.id)) {
       return { name: {}, ride: {}, value: null };
     }
     const name = attempt(() => {
       if (keys[index] !== "" && keys.indexOf(keys[index]) < index) {
         throw new InputError(t("Name is already in the list. Add an initial to tell them apart."));
       }
-      return readText(person.name, "personName");
+      // A lone row with no name is a list that was never filled in.
+      return isBlank(person.name) && keys.length > 1 ? "" : readText(person.name, "personName");
     });
     const ride = reader?.read(person) ?? {};
     const error = name.error ?? ride.error ?? (ride.isDoubtful ? doubtfulRide() : undefined);

@@ -1,6 +1,5 @@
 // How a trip's vehicle follows the saved ones. A saved trip keeps its own copy, and a draft follows.
 import { attempt } from "../InputError.js";
-import { officialConsumption } from "../catalogue/figures.js";
 import { LIMITS } from "../limits.js";
 import { isSameConsumption } from "../money/units.js";
 import { consumptionInUnit } from "./entryUnits.js";
@@ -28,8 +27,7 @@ export const isSameVehicle = (first, second) =>
  * a trip may keep the vehicle `asItWas`.
  */
 export function followSavedVehicle(draft, vehicles) {
-  // An edit that release 1.0 began has only the one copy.
-  const { saved, asItWas = saved } = draft.vehicle;
+  const { saved, asItWas } = draft.vehicle;
   if (!saved || (draft.editsTripId && isSameVehicle(saved, asItWas))) return draft;
   const current = vehicles.find(({ id }) => id === saved.id);
   if (isSameVehicle(saved, current)) return draft;
@@ -51,10 +49,6 @@ export function usualSavedVehicle({ vehicles, pastTrips }) {
   return vehicle ? snapshotOf(vehicle) : null;
 }
 
-/** Release 1.0 filled in the test's own figure, which must not be handed on from trip to trip. */
-const isOfficialFigure = (entry, { value, unit }) =>
-  Math.abs(value - officialConsumption(entry, unit).value) < 0.06;
-
 /** The last trip's vehicle as it is now, in the units of Settings. */
 export function startingVehicle(context) {
   const { settings, pastTrips } = context;
@@ -68,7 +62,7 @@ export function startingVehicle(context) {
   }
 
   const figure =
-    entry && isOfficialFigure(entry, consumption)
+    entry && trip.input.vehicle.catalogue.isTestFigure
       ? startingFigure(entry, settings)
       : consumptionInUnit(consumption, preferredConsumptionUnit(energyType, settings));
   const choice = entry

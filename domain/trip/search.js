@@ -1,5 +1,4 @@
 import { withoutAccents } from "../text.js";
-import { everyoneOn } from "./payments.js";
 
 const searchForm = (text) =>
   withoutAccents(text.normalize("NFKD")).toLowerCase().replace(/ß/g, "ss");
@@ -10,7 +9,7 @@ const foldedTexts = new WeakMap();
 function textOf(trip) {
   if (!foldedTexts.has(trip)) {
     const places = trip.input.waypoints.map(({ text }) => text);
-    const names = everyoneOn(trip).map(({ name }) => name);
+    const names = trip.input.participants.map(({ name }) => name);
     foldedTexts.set(trip, searchForm([trip.result.title, ...places, ...names].join("\n")));
   }
   return foldedTexts.get(trip);

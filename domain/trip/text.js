@@ -1,19 +1,9 @@
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
 import { LIMITS } from "../limits.js";
-import { hasVisibleText } from "../text.js";
-
-// Control characters can arrive by pasting, and have no place in a name.
-// eslint-disable-next-line no-control-regex
-const GAPS = /[\s\u0000-\u001f\u007f]+/g;
-
-export const tidyText = (text) => text.replace(GAPS, " ").trim();
+import { hasVisibleText, tidyText } from "../text.js";
 
 export const isBlank = (text) => !hasVisibleText(text);
-
-export const nameKey = (name) => tidyText(name).normalize("NFKC").toLowerCase().replace(/ /g, "");
-
-export const isSameName = (first, second) => nameKey(first) === nameKey(second);
 
 const nameMissing = () => t("Name is missing.");
 const nameTooLong = (limit) => t("Name can be at most {limit} characters.", { limit });
@@ -23,6 +13,7 @@ const TEXTS = {
   vehicleName: { missing: nameMissing, tooLong: nameTooLong },
   extraLabel: { tooLong: (limit) => t("The name can be at most {limit} characters.", { limit }) },
   title: { tooLong: (limit) => t("Title can be at most {limit} characters.", { limit }) },
+  debtNote: { tooLong: (limit) => t("The note can be at most {limit} characters.", { limit }) },
   howToPay: { tooLong: (limit) => t("The details can be at most {limit} characters.", { limit }) },
 };
 

@@ -1,6 +1,6 @@
 import { t } from "../language/index.js";
 import { LIMITS } from "../limits.js";
-import { tidyText } from "./text.js";
+import { tidyText } from "../text.js";
 import { isEstimated } from "./tripDistance.js";
 
 const knownTown = ({ place }) => place?.town;

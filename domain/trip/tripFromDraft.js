@@ -1,31 +1,12 @@
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
-import { changeLineId } from "./edits/people.js";
+import { peopleOf } from "../people/directory.js";
+import { identifyRows } from "../people/identify.js";
 import { keptInput } from "./keptInput.js";
 import { linkDigest } from "./link.js";
-import { asFormerPerson, everyoneOn } from "./payments.js";
+import { inputWithIds } from "./personIds.js";
 import { readDraft } from "./readDraft.js";
-import { isSameName } from "./text.js";
-
-const isIn = (people, { id }) => people.some((person) => person.id === id);
-
-/** Someone who was removed and added again is the same person, and keeps their payments. */
-function rejoinEarlierPeople(input, earlier) {
-  for (const person of input.participants.filter((one) => !isIn(earlier, one))) {
-    const same = earlier.find(
-      (other) => isSameName(other.name, person.name) && !isIn(input.participants, other),
-    );
-    if (same) changeLineId(input, person.id, same.id);
-  }
-}
-
-/** Those who have left the list stay known while a payment names them, or a claim still could. */
-function formerPeopleOf(previous, participants) {
-  const isNamed = ({ id }) => previous.records.some(({ from, to }) => from === id || to === id);
-  return everyoneOn(previous)
-    .filter((person) => !isIn(participants, person) && (previous.link || isNamed(person)))
-    .map(asFormerPerson);
-}
+import { revised } from "./revisions.js";
 
 function resultOf(input, { title, defaultTitle, distance, quote }) {
   const idAt = (index) => input.participants[index]?.id ?? null;
@@ -41,26 +22,27 @@ function resultOf(input, { title, defaultTitle, distance, quote }) {
   };
 }
 
-/** The trip to store. An edit keeps the `previous` version's payments and link. */
-export function tripFromDraft(draft, { previous, now, device }) {
+/** What is kept of the draft, with each row as the person that it stands for. */
+function identifiedInput(draft, reading, { previous, people, device }) {
+  const known = people ?? peopleOf(previous ? [previous] : [], {});
+  const persons = identifyRows(draft, known, previous?.input.participants);
+  const ids = new Map(draft.participants.map(({ id }, index) => [id, persons[index].id]));
+  return inputWithIds(keptInput(draft, reading, device), (id) => ids.get(id) ?? id);
+}
+
+/** The trip to store. An edit keeps the `previous` version's link. `people` are by id. */
+export function tripFromDraft(draft, { previous, people, now, device }) {
   const reading = readDraft(draft, device);
   if (!reading.isComplete) throw new InputError(t("Some of the trip's fields are not valid yet."));
-  const input = keptInput(draft, reading, device);
-  if (previous) rejoinEarlierPeople(input, everyoneOn(previous));
-
+  const input = identifiedInput(draft, reading, { previous, people, device });
   const result = resultOf(input, reading);
   const digest = linkDigest({ input, result });
-  const looksTheSame = previous && linkDigest(previous) === digest;
-  return {
-    id: previous?.id ?? draft.editsTripId ?? draft.id,
-    createdAt: previous?.createdAt ?? now.toISOString(),
-    revision: (previous?.revision ?? 0) + 1,
-    input,
-    result: { ...result, digest: looksTheSame ? previous.result.digest : digest },
-    records: previous?.records ?? [],
-    formerPeople: previous ? formerPeopleOf(previous, input.participants) : [],
-    link: previous?.link ?? null,
-  };
+  if (!previous) {
+    const [id, createdAt] = [draft.editsTripId ?? draft.id, now.toISOString()];
+    return { id, createdAt, revision: 1, input, result: { ...result, digest }, link: null };
+  }
+  const shownDigest = linkDigest(previous) === digest ? previous.result.digest : digest;
+  return revised(previous, { ...previous, input, result: { ...result, digest: shownDigest } });
 }
 
 /** Whether the trip already holds all that the draft does. */
@@ -68,5 +50,6 @@ export function isSavedIn(trip, draft, device) {
   const reading = readDraft(draft, device);
   if (!reading.isComplete) return false;
   const saved = keptInput(trip.input, readDraft(trip.input));
-  return JSON.stringify(keptInput(draft, reading, device)) === JSON.stringify(saved);
+  const kept = identifiedInput(draft, reading, { previous: trip, device });
+  return JSON.stringify(kept) === JSON.stringify(saved);
 }

@@ -1,7 +1,7 @@
 // The trips that are made again and again, and the people who usually come.
+import { isSameName } from "../people/names.js";
 import { removePerson } from "./edits/people.js";
 import { draftToRepeat } from "./newDraft.js";
-import { isSameName } from "./text.js";
 
 const RECENT_TRIPS = 60;
 const MOST_OFFERED = 4;

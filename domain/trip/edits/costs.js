@@ -1,6 +1,6 @@
 import { LIMITS } from "../../limits.js";
 import { isBlankEntry } from "../entries.js";
-import { addPerson, ownLineOf } from "./people.js";
+import { addPerson } from "./people.js";
 
 /** Stands for the fuel or charge that is priced, where other costs are named by their ids. */
 export const ENERGY_COST = "energy";
@@ -14,7 +14,6 @@ function setOrDelete(object, field, value) {
 
 /** Naming nobody leaves the cost with whoever drives. */
 export function setPayer(draft, costId, personId) {
-  if (personId) ownLineOf(draft, personId);
   if (costId === ENERGY_COST) setOrDelete(draft, "energyPaidBy", personId);
   else setOrDelete(costOf(draft, costId), "paidBy", personId);
 }

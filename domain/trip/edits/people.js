@@ -1,52 +1,46 @@
 import { LIMITS } from "../../limits.js";
+import { isSameName } from "../../people/names.js";
 import { isBlankEntry } from "../entries.js";
-import { isBlank, isSameName } from "../text.js";
+import { inputWithIds } from "../personIds.js";
+import { isBlank } from "../text.js";
 
 export const emptyPerson = (id) => ({ id, name: "", isDriver: false, pays: true });
 
 export const lineOf = (draft, id) => draft.participants.find((person) => person.id === id);
 
-/** Someone who is removed and added again has their costs back. */
-function welcomeBack(draft, { id, name }) {
+/** For when a name is whole. Someone who was removed, and is added again, has their costs back. */
+export function finishName(draft, id) {
+  const name = lineOf(draft, id)?.name ?? "";
   const earlier = draft.removedPeople?.find((person) => isSameName(person.name, name));
   if (!earlier) return;
-  renameInCosts(draft, earlier.id, id);
   draft.removedPeople = draft.removedPeople.filter((person) => person !== earlier);
+  Object.assign(
+    draft,
+    inputWithIds(draft, (one) => (one === earlier.id ? id : one)),
+  );
 }
 
 export function addPerson(draft, id, name = "") {
   if (draft.participants.length >= LIMITS.participants) return;
   draft.participants.push({ ...emptyPerson(id), name });
-  welcomeBack(draft, { id, name });
+  finishName(draft, id);
 }
 
-/** The line, which from now on is this trip's own: what is set on it outlasts a change of name. */
-export function ownLineOf(draft, id) {
-  const person = lineOf(draft, id);
-  delete person.carriedName;
-  return person;
+/** A row that the user did not ask for, as after Enter. It is nobody until it is named. */
+export function addSpareRow(draft, id) {
+  if (draft.participants.length >= LIMITS.participants) return;
+  draft.participants.push({ ...emptyPerson(id), isSpare: true });
 }
 
-function renameInCosts(draft, id, nextId) {
-  if (draft.energyPaidBy === id) draft.energyPaidBy = nextId;
-  for (const cost of [...draft.receipts, ...draft.extras]) {
-    if (cost.paidBy === id) cost.paidBy = nextId;
-    if (cost.sharedBy) cost.sharedBy = cost.sharedBy.map((one) => (one === id ? nextId : one));
-  }
-}
-
-/**
- * A name typed over one from another trip is someone new, who starts with nothing of theirs. Costs
- * that named the earlier person then name someone who has left, and are asked about.
- */
+/** Changes the text alone. The row keeps its costs, seats and rides. */
 export function renamePerson(draft, id, name) {
-  const person = lineOf(draft, id);
-  person.name = name;
-  if (person.carriedName === undefined) welcomeBack(draft, person);
-  if (person.carriedName === undefined || isSameName(person.carriedName, name)) return;
-  person.pays = true;
-  for (const field of ["carriedName", "seats", "rides"]) delete person[field];
-  renameInCosts(draft, id, `before-${id}`);
+  lineOf(draft, id).name = name;
+}
+
+/** Says who the row is, for as long as it has that `name`. */
+export function choosePerson(draft, id, { id: personId, name }) {
+  Object.assign(lineOf(draft, id), { name, chosen: { personId, name } });
+  finishName(draft, id);
 }
 
 /** Null leaves the trip with no driver, and its costs with the organiser. */
@@ -73,21 +67,15 @@ export function removePerson(draft, id, nextDriverId = null) {
   draft.participants = draft.participants.filter((person) => person.id !== id);
 }
 
-/** With a new id, the line no longer has the payments of the old one. Its costs go with it. */
-export function changeLineId(draft, id, nextId) {
-  lineOf(draft, id).id = nextId;
-  renameInCosts(draft, id, nextId);
-}
-
 export function setSplitMode(draft, splitMode) {
   draft.splitMode = splitMode;
 }
 
 export function setPays(draft, id, pays) {
-  ownLineOf(draft, id).pays = pays;
+  lineOf(draft, id).pays = pays;
 }
 
 export function setSeats(draft, id, seats) {
-  if (seats === 1) delete ownLineOf(draft, id).seats;
-  else ownLineOf(draft, id).seats = seats;
+  if (seats === 1) delete lineOf(draft, id).seats;
+  else lineOf(draft, id).seats = seats;
 }

@@ -1,11 +1,11 @@
 import { isMidway } from "../waypoints.js";
-import { lineOf, ownLineOf } from "./people.js";
+import { lineOf } from "./people.js";
 
 /** Undefined is the whole way. */
 export function setRides(draft, id, rides) {
   const isWholeWay = !rides || (rides.length === 1 && !rides[0].from && !rides[0].to);
   if (isWholeWay) delete lineOf(draft, id).rides;
-  else ownLineOf(draft, id).rides = rides;
+  else lineOf(draft, id).rides = rides;
 }
 
 /** `side` is "from" or "to". */

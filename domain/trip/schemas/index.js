@@ -2,7 +2,6 @@
 import * as z from "zod/mini";
 
 import { attempt } from "../../InputError.js";
-import { recordSchema } from "../../ledger/records.js";
 import { isAmountOf, sumAmounts } from "../../money/amounts.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
 import { costFields } from "./costs.js";
@@ -45,15 +44,20 @@ export const draftSchema = z.extend(inputSchema, {
 const who = z.nullable(z.string());
 const byPerson = z.record(z.string(), decimal);
 
+export const transfers = z.array(z.object({ from: who, to: who, amount: decimal }));
+
 const result = z.object({
   title: z.string(),
   distance: quantity(DISTANCE_UNITS),
   total: decimal,
   shares: byPerson,
-  transfers: z.array(z.object({ from: who, to: who, amount: decimal })),
+  transfers,
   /** Changes when something that a link shows does. */
   digest: z.string(),
 });
+
+/** Who each id that a trip's links have used stands for, the latest upload's first. */
+export const linkPeople = z.array(z.object({ participantId: who, personId: z.string() }));
 
 const linkSchema = z.object({
   id: z.string(),
@@ -64,13 +68,12 @@ const linkSchema = z.object({
   digest: z.nullable(z.string()),
   /** A link that is "gone" may still hold claims. A "closed" one has none left to collect. */
   stage: z.enum(["open", "gone", "closed"]),
-  /** Who "the organiser" is on a link that release 1.0 made, until the server knows it too. */
-  payeeId: z.optional(z.string()),
+  people: linkPeople,
 });
 
 function holdsTogether({
   input: { participants, currency },
-  result: { total, shares, transfers },
+  result: { total, shares, transfers: asked },
 }) {
   const isParty = (id) => id === null || id in shares;
   const sum = attempt(() =>
@@ -81,7 +84,7 @@ function holdsTogether({
   );
   return (
     sum.value === total &&
-    transfers.every(
+    asked.every(
       ({ from, to, amount }) => isParty(from) && isParty(to) && isAmountOf(amount, currency),
     )
   );
@@ -91,13 +94,11 @@ export const tripSchema = z
   .object({
     id: z.string(),
     createdAt: z.iso.datetime(),
-    /** Counts the saved edits, so that the later of two copies can be told without a clock. */
+    /** Counts the saved edits. With a digest of each earlier input, it tells which copy is later. */
     revision: z.int(),
+    earlierInputs: z.optional(z.array(z.string())),
     input: inputSchema,
     result,
-    records: z.array(recordSchema),
-    /** People who have left the list, but whom payments name or a link's claims still may. */
-    formerPeople: z.array(namedPerson),
     link: z.nullable(linkSchema),
   })
   .check(z.refine(holdsTogether));

@@ -14,7 +14,7 @@ const rideEnd = z.nullable(
   ]),
 );
 
-/** `id` is the line on this trip, which payments name. Across trips, the name says who that is. */
+/** On a saved trip `id` is the person's. In a draft it is the row's, and `identifyRows` says who that is. */
 export const namedPerson = z.object({
   id: z.string(),
   name: z.string(),
@@ -26,8 +26,12 @@ const participant = z.extend(namedPerson, {
   seats: z.optional(z.int()),
   /** Left out for the whole way, and empty for someone who was never aboard. */
   rides: z.optional(z.array(z.object({ from: rideEnd, to: rideEnd }))),
-  /** The name that the line came with from another trip. Its settings last as long as that name. */
-  carriedName: z.optional(z.string()),
+  /** On a saved trip, the name is a placeholder. */
+  isUnnamed: z.optional(z.boolean()),
+  /** In a draft, who the user said that this name is. */
+  chosen: z.optional(z.object({ personId: z.string(), name: z.string() })),
+  /** In a draft, a row that counts only once it has a name. */
+  isSpare: z.optional(z.boolean()),
 });
 
 export const peopleFields = {

@@ -33,7 +33,10 @@ export const vehicleFields = {
     saved: z.nullish(vehicleSnapshot),
     /** In an edit, the saved vehicle that the trip was saved with. */
     asItWas: z.nullish(vehicleSnapshot),
-    catalogue: z.nullish(z.object({ entry: catalogueEntry, figure })),
+    /** `isTestFigure` marks a figure that the user did not choose, and that is not handed on. */
+    catalogue: z.nullish(
+      z.object({ entry: catalogueEntry, figure, isTestFigure: z.optional(z.boolean()) }),
+    ),
     custom: z.optional(
       z.object({ energyType, fuel: z.optional(figure), electric: z.optional(figure) }),
     ),

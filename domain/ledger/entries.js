@@ -1,0 +1,63 @@
+// An entry is a record of its own between two people, outside any trip:
+//   payment  a report that `from` paid `to`
+//   letGo    a remainder that `from` need not pay
+//   debt     something that `from` owes with no trip behind it
+// Its facts never change. The rest only grows, so copies agree in whatever order they meet.
+import * as z from "zod/mini";
+
+import { isAmountOf } from "../money/amounts.js";
+
+const ids = z._default(z.array(z.string()), []);
+
+export const entrySchema = z
+  .object({
+    id: z.string(),
+    kind: z.enum(["payment", "letGo", "debt"]),
+    from: z.string(),
+    to: z.string(),
+    amount: z.string(),
+    currency: z.string(),
+    day: z.iso.date(),
+    /** The trips that it was for. A debt's id may stand among them. */
+    tripIds: ids,
+    reportedBy: z.enum(["organiser", "link"]),
+    /** The link that a claim was made on. */
+    linkId: z.optional(z.string()),
+    note: z.optional(z.string()),
+    /** Entries that it does not repeat: those that its maker knew of, and any told apart since. */
+    apartFrom: ids,
+    /** Larger reports that it was said to be part of. */
+    sameAs: ids,
+    /** Counts each take-back and each undoing of one, so it is odd while taken back. */
+    takeBackCount: z._default(z.int().check(z.gte(0)), 0),
+  })
+  .check(z.refine(({ amount, currency }) => isAmountOf(amount, currency)));
+
+export const newEntry = (facts) => ({
+  ...{ kind: "payment", tripIds: [], reportedBy: "organiser" },
+  ...{ apartFrom: [], sameAs: [], takeBackCount: 0 },
+  ...facts,
+});
+
+const union = (first, second) => [...new Set([...first, ...second])];
+
+/** `own` itself, unless the other copy brings news. */
+export function mergeEntries(own, other) {
+  const apartFrom = union(own.apartFrom, other.apartFrom);
+  const sameAs = union(own.sameAs, other.sameAs);
+  const takeBackCount = Math.max(own.takeBackCount, other.takeBackCount);
+  const isNews =
+    apartFrom.length > own.apartFrom.length ||
+    sameAs.length > own.sameAs.length ||
+    takeBackCount > own.takeBackCount ||
+    Boolean(other.linkId && !own.linkId);
+  return isNews ? { ...other, ...own, apartFrom, sameAs, takeBackCount } : own;
+}
+
+export const isTakenBack = ({ takeBackCount }) => takeBackCount % 2 === 1;
+
+/** Takes back the entries as they were shown, or undoes that. Doing it twice changes no more. */
+export const withTakenBack = (entries, isWanted) =>
+  entries.map((entry) =>
+    isTakenBack(entry) === isWanted ? entry : { ...entry, takeBackCount: entry.takeBackCount + 1 },
+  );
