@@ -49,7 +49,7 @@ for (const signal of ["SIGTERM", "SIGKILL"]) {
     const full = await serve(t, settings, WITHOUT_SPACE);
     await assertServes(full, link);
     const api = shareClient(full);
-    assert.equal((await api.records(link)).length, 1);
+    assert.equal((await api.claims(link)).length, 1);
     for (const { status, body } of [await api.create(TRIP), await api.claim(link, "ben")]) {
       assert.deepEqual([status, body.error.code], [507, "storage_full"]);
     }

@@ -204,7 +204,7 @@ async function linkPage(page, stop) {
     ...SKI_TRIP,
     isEstimate: true,
     formerPeople: [{ participantId: "eva", name: "Eva Wolfeschlegelsteinhausen" }],
-    records: [tick("eva", "cy", "3.00"), tick("ann", "ben", "0.20")],
+    applied: [tick("eva", "cy", "3.00"), tick("ann", "ben", "0.20")],
   };
   await page.goto((await (await page.request.post("/shares", { data })).json()).link);
   await button(page, "I've paid").first().click();

@@ -2,7 +2,7 @@ import { takeCar } from "@tripcost/domain";
 import { useState } from "react";
 import { useDispatch } from "react-redux";
 
-import { bringDriversCar } from "../store/peopleActions";
+import { bringDriversCar } from "../store/driversCar";
 
 /** Call `follow` after the driver has changed. `swap` then says what that did to the trip's car. */
 export function useDriversCar({ draft, reading, edit }) {

@@ -4,7 +4,6 @@ import { useSelector, useStore } from "react-redux";
 import { watchConnection } from "../services/api/watchConnection";
 import { watchOtherTabs } from "../services/otherTabs";
 import { watchDriveWhileOpen } from "../store/driveSlice";
-import { watchSummary } from "../store/historySlice";
 import { loadDevice, reloadRecord, selectLaunch } from "../store/launchSlice";
 import { watchOutbox } from "../store/sync/outbox";
 import { loadFonts } from "../theme/fonts";
@@ -28,7 +27,6 @@ export function useLaunch() {
     const stops = [
       watchOtherTabs((kind, id) => store.dispatch(reloadRecord(kind, id))),
       watchOutbox(store),
-      watchSummary(store),
       store.dispatch(watchDriveWhileOpen()),
     ];
     return () => stops.forEach((stop) => stop());

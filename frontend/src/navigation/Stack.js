@@ -19,6 +19,7 @@ const TITLES = {
   Currency: msg("Currency"),
   UsualTrip: msg("Usual trip"),
   Balance: msg("Balance"),
+  AddDebt: msg("Add a debt"),
   People: msg("People"),
   Person: msg("Person"),
   Backup: msg("Backup"),

@@ -1,4 +1,5 @@
 // Every screen but History, by its route. On the web they are one download, which follows History.
+export { default as AddDebt } from "../screens/AddDebtScreen";
 export { default as AddExtra } from "../screens/AddExtraScreen";
 export { default as Backup } from "../screens/BackupScreen";
 export { default as Balance } from "../screens/BalanceScreen";

@@ -19,6 +19,7 @@ export const linking = {
       Currency: "app/currency",
       UsualTrip: "app/usual/:draftId",
       Balance: "app/balance/:currency/:first/:second",
+      AddDebt: "app/debt",
       People: "app/everyone",
       Person: "app/person/:personId",
       Backup: "app/backup",

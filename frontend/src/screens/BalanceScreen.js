@@ -1,85 +1,60 @@
-import { debtKey, isZeroAmount, pairKey, settlementsOf, t } from "@tripcost/domain";
+import { pairKey, partiesOf, t } from "@tripcost/domain";
 import { useEffect } from "react";
-import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
 import SettleCard from "../components/balances/SettleCard";
 import StatementCard from "../components/balances/StatementCard";
+import WorkingCard from "../components/balances/WorkingCard";
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
-import Card from "../components/ui/Card";
-import LongList from "../components/ui/LongList";
-import MoneyRow from "../components/ui/MoneyRow";
-import Tap from "../components/ui/Tap";
+import Button from "../components/ui/Button";
+import Notice from "../components/ui/Notice";
 import Waiting from "../components/ui/Waiting";
-import { showName, showPart } from "../services/balanceWords";
-import { fromDay } from "../services/calendarDay";
-import { showDebt } from "../services/debtWords";
-import { showDate } from "../services/display";
-import { selectBalances, selectKnownPeople } from "../store/historySlice";
-import { selectPeopleById } from "../store/peopleSlice";
+import { useRecording } from "../hooks/useRecording";
+import { namesOf } from "../services/balanceWords";
+import { selectBalances, selectLabelOf, selectLedger } from "../store/ledger";
 import { syncLinks } from "../store/sync/outbox";
-import { selectAreTripsLoaded, selectTrips, selectTripsById } from "../store/tripsSlice";
-import { space } from "../theme";
 
-/** What two people owe each other in one currency, and the trips behind it. */
+/** What two people owe each other in one currency, and all that stands behind it. */
 export default function BalanceScreen({ navigation, route: { params } }) {
   const dispatch = useDispatch();
-  const isComplete = useSelector(selectAreTripsLoaded);
-  const [trips, byId] = [useSelector(selectTrips), useSelector(selectTripsById)];
-  const [people, known] = [useSelector(selectPeopleById), useSelector(selectKnownPeople)];
-  const [from, to] = [params.first, params.second].map(
-    (id) => known.find((one) => one.id === id) ?? { id },
-  );
-  const key = pairKey({ from, to, currency: params.currency });
-  const balance = useSelector(selectBalances).find((one) => one.key === key);
-  const last = settlementsOf(trips, people).find((settlement) => settlement.key === key);
+  const [ledger, balances] = [useSelector(selectLedger), useSelector(selectBalances)];
+  const labelOf = useSelector(selectLabelOf);
+  const recording = useRecording();
   useEffect(() => void dispatch(syncLinks()), [dispatch]);
 
-  const title = isComplete
-    ? t("{from} and {to}", { from: showName(from), to: showName(to) })
-    : t("Balance");
-  const header = <Header title={title} onBack={navigation.goBack} />;
-  if (!isComplete) {
+  const parties = partiesOf({ from: params.first, to: params.second }, ledger?.people ?? {});
+  const theirs = balances.filter(
+    ({ key, currency }) => key === pairKey(parties.from, parties.to, currency),
+  );
+  const balance = theirs.find(({ currency }) => currency === params.currency);
+  if (!balance) {
     return (
-      <Screen header={header}>
-        <Waiting label={t("Adding up the trips…")} />
+      <Screen header={<Header title={t("Balance")} onBack={navigation.goBack} />}>
+        {ledger ? (
+          <Notice message={t("There is no such balance on this device.")} />
+        ) : (
+          <Waiting label={t("Adding up the trips…")} />
+        )}
       </Screen>
     );
   }
 
-  function renderDebt(debt) {
-    const trip = byId[debt.tripId];
-    const detail = [showDate(fromDay(trip.input.date)), debt.isReturn && showDebt(trip, debt)];
-    return (
-      <Tap
-        key={debt.tripId + debtKey(debt)}
-        testID="balance-trip"
-        onPress={() => navigation.navigate("TripResult", { tripId: trip.id })}
-        style={styles.trip}
-      >
-        <MoneyRow
-          name={trip.result.title}
-          detail={detail.filter(Boolean).join(" · ")}
-          amount={showPart(debt)}
-        />
-      </Tap>
-    );
-  }
-
+  const { from, to } = namesOf(parties, labelOf);
+  const others = theirs.filter((other) => other !== balance && !other.isSettled);
   return (
-    <Screen header={header}>
-      <SettleCard {...{ balance, last }} />
-      {balance && !isZeroAmount(balance.amount) && <StatementCard balance={balance} />}
-      {balance && (
-        <Card title={t("The trips behind it")}>
-          <LongList items={balance.debts}>{renderDebt}</LongList>
-        </Card>
-      )}
+    <Screen
+      header={<Header title={t("{from} and {to}", { from, to })} onBack={navigation.goBack} />}
+    >
+      <SettleCard {...{ balance, others, labelOf, recording }} />
+      <StatementCard {...{ balance, labelOf }} />
+      <WorkingCard {...{ balance, labelOf, recording }} />
+      <Button
+        variant="secondary"
+        icon="plus"
+        label={t("Add a debt")}
+        onPress={() => navigation.navigate("AddDebt", { ...parties, currency: balance.currency })}
+      />
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  trip: { paddingBottom: space.sm },
-});

@@ -22,8 +22,9 @@ const hints = () => ({
   extra: t("The amount stays as it is, and you type the rate."),
 });
 
-/** Whose currency is chosen: an extra's, a draft's, or else that of Settings. */
-function subjectOf({ draft, extraId, settings }) {
+/** Whose currency is chosen: a debt's, an extra's, a draft's, or else that of Settings. */
+function subjectOf({ draft, extraId, debtCurrency, settings }) {
+  if (debtCurrency) return { currency: debtCurrency, choose: () => () => {} };
   if (!draft) {
     const choose = (currency) => changeSettings({ currency });
     return { hint: hints().settings, currency: settings.currency, choose };
@@ -39,12 +40,17 @@ function subjectOf({ draft, extraId, settings }) {
 }
 
 export default function CurrencyScreen({ navigation, route }) {
-  const { draftId, extraId } = route.params ?? {};
+  const { draftId, extraId, debtCurrency } = route.params ?? {};
   const draft = useSelector((state) => selectDraft(state, draftId));
   const settings = useSelector(selectSettings);
-  const { hint, currency, choose } = subjectOf({ draft, extraId, settings });
+  const { hint, currency, choose } = subjectOf({ draft, extraId, debtCurrency, settings });
   const [text, setText] = useState("");
-  const changing = useAction(choose, { onSuccess: () => navigation.goBack() });
+  const changing = useAction(choose, {
+    onSuccess: (_, code) =>
+      debtCurrency
+        ? navigation.popTo("AddDebt", { currency: code }, { merge: true })
+        : navigation.goBack(),
+  });
 
   // A draft that is gone must not leave this screen changing Settings instead.
   const isLost = Boolean(draftId) && !draft;

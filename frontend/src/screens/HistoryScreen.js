@@ -1,4 +1,4 @@
-import { countPaid, searchTrips, t, tripDebts } from "@tripcost/domain";
+import { searchTrips, t } from "@tripcost/domain";
 import { memo, useDeferredValue, useMemo, useState } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -13,7 +13,7 @@ import Page from "../components/layout/Page";
 import EndlessList from "../components/ui/EndlessList";
 import { useBottomClearance } from "../hooks/useBottomClearance";
 import { useIsWide } from "../hooks/useIsWide";
-import { selectKnownPeople } from "../store/historySlice";
+import { selectKnownPeople, selectUnsettledTrips } from "../store/ledger";
 import { selectAreTripsLoaded, selectTripCount, selectTrips } from "../store/tripsSlice";
 import { column, size, space } from "../theme";
 
@@ -50,18 +50,16 @@ export default function HistoryScreen() {
   const { text, isUnsettled } = applied;
   const isFiltered = text !== "" || isUnsettled;
   const known = useSelector((state) => (text ? selectKnownPeople(state) : NOBODY));
+  const searched = useSelector(isUnsettled ? selectUnsettledTrips : selectTrips);
   const count = useSelector(selectTripCount);
   const isSplit = useIsWide() && count > 0;
   const clearance = { paddingBottom: useBottomClearance() };
   const hasFilter = count > 1 || filter !== NO_FILTER;
 
-  const items = useMemo(() => {
-    const found = searchTrips(trips, text, known);
-    const shown = isUnsettled
-      ? found.filter((trip) => !countPaid(tripDebts(trip)).isSettled)
-      : found;
-    return itemsOf(shown, !isFiltered && trips[0]);
-  }, [trips, text, known, isUnsettled, isFiltered]);
+  const items = useMemo(
+    () => itemsOf(searchTrips(searched, text, known), !isFiltered && trips[0]),
+    [trips, searched, text, known, isFiltered],
+  );
 
   const header = (
     <Header

@@ -1,10 +1,12 @@
-import { settledPairs, t } from "@tripcost/domain";
+import { netOfPerson, t } from "@tripcost/domain";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import BalanceRow from "../components/balances/BalanceRow";
+import NetPills from "../components/balances/NetPills";
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
+import Button from "../components/ui/Button";
 import Card from "../components/ui/Card";
 import Icon from "../components/ui/Icon";
 import LongList from "../components/ui/LongList";
@@ -12,33 +14,32 @@ import Notice from "../components/ui/Notice";
 import OptionRow from "../components/ui/OptionRow";
 import Waiting from "../components/ui/Waiting";
 import { showTripCount } from "../services/balanceWords";
-import { selectBalances, selectKnownPeople } from "../store/historySlice";
-import { selectPeopleById } from "../store/peopleSlice";
-import { selectAreTripsLoaded, selectTrips } from "../store/tripsSlice";
+import { selectBalances, selectKnownPeople } from "../store/ledger";
+import { selectAreTripsLoaded } from "../store/tripsSlice";
 import { space } from "../theme";
 
 function Everyone({ navigation }) {
   const [balances, known] = [useSelector(selectBalances), useSelector(selectKnownPeople)];
-  const settled = settledPairs(useSelector(selectTrips), useSelector(selectPeopleById), balances);
   if (known.length === 0)
     return <Notice message={t("The people on your trips will be listed here.")} />;
   return (
     <>
-      {balances.length + settled.length > 0 && (
+      {balances.length > 0 && (
         <Card title={t("Balances")}>
-          <LongList items={[...balances, ...settled]}>
+          <LongList items={balances}>
             {(balance) => <BalanceRow key={balance.key} balance={balance} />}
           </LongList>
         </Card>
       )}
       <Card title={t("Everyone")}>
         <LongList items={known} style={styles.people}>
-          {({ id, name, trips }) => (
+          {({ id, label, trips }) => (
             <OptionRow
               key={id}
               testID="known-person"
-              title={name}
+              title={label}
               detail={showTripCount(trips.length)}
+              remark={<NetPills nets={netOfPerson(id, balances)} />}
               aside={<Icon name="chevron-right" size={12} />}
               onPress={() => navigation.navigate("Person", { personId: id })}
             />
@@ -57,6 +58,12 @@ export default function PeopleScreen({ navigation }) {
       ) : (
         <Waiting label={t("Adding up the trips…")} />
       )}
+      <Button
+        variant="secondary"
+        icon="plus"
+        label={t("Add a debt")}
+        onPress={() => navigation.navigate("AddDebt")}
+      />
     </Screen>
   );
 }

@@ -1,18 +1,25 @@
-import { t } from "@tripcost/domain";
+import { netOfPerson, t, whoIs } from "@tripcost/domain";
 import { useSelector } from "react-redux";
 
 import BalanceRow from "../components/balances/BalanceRow";
+import NetPills from "../components/balances/NetPills";
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
 import MergePerson from "../components/people/MergePerson";
 import SplitPerson from "../components/people/SplitPerson";
 import HowToPay from "../components/result/HowToPay";
 import Card from "../components/ui/Card";
+import ErrorText from "../components/ui/ErrorText";
 import LongList from "../components/ui/LongList";
 import Notice from "../components/ui/Notice";
+import Row from "../components/ui/Row";
+import Toggle from "../components/ui/Toggle";
 import Waiting from "../components/ui/Waiting";
+import { useAction } from "../hooks/useAction";
 import { showTripCount } from "../services/balanceWords";
-import { selectBalances, selectKnownPeople } from "../store/historySlice";
+import { selectBalances, selectKnownPeople } from "../store/ledger";
+import { setOwner } from "../store/peopleActions";
+import { selectPeopleById } from "../store/peopleSlice";
 import { selectAreTripsLoaded } from "../store/tripsSlice";
 
 export default function PersonScreen({ navigation, route: { params } }) {
@@ -20,8 +27,10 @@ export default function PersonScreen({ navigation, route: { params } }) {
   const known = useSelector(selectKnownPeople);
   const person = known.find(({ id }) => id === params.personId);
   const balances = useSelector(selectBalances).filter(({ from, to }) =>
-    [from.id, to.id].includes(params.personId),
+    [from, to].includes(params.personId),
   );
+  const isOwner = whoIs(null, useSelector(selectPeopleById)) === params.personId;
+  const owning = useAction(setOwner);
 
   if (!isComplete || !person) {
     return (
@@ -39,22 +48,31 @@ export default function PersonScreen({ navigation, route: { params } }) {
       header={
         <Header
           eyebrow={showTripCount(person.trips.length)}
-          title={person.name}
+          title={person.label}
           onBack={navigation.goBack}
         />
       }
     >
       {balances.length > 0 && (
         <Card title={t("Balances")}>
+          <Row>
+            <NetPills nets={netOfPerson(person.id, balances)} />
+          </Row>
           <LongList items={balances}>
             {(balance) => <BalanceRow key={balance.key} balance={balance} />}
           </LongList>
         </Card>
       )}
       <Card>
+        <Toggle
+          label={t("This is me, the organiser")}
+          checked={isOwner}
+          onPress={() => owning.mutate(isOwner ? undefined : person.id)}
+        />
+        <ErrorText message={owning.error?.message} />
         <HowToPay payee={person} />
         <MergePerson person={person} others={known.filter((other) => other !== person)} />
-        <SplitPerson {...{ person, known }} />
+        <SplitPerson person={person} />
       </Card>
     </Screen>
   );

@@ -5,6 +5,7 @@ import {
   linkState,
   missingFares,
   readDraft,
+  revised,
   sayNoFare,
   t,
 } from "@tripcost/domain";
@@ -38,9 +39,10 @@ import Waiting from "../components/ui/Waiting";
 import { useAction } from "../hooks/useAction";
 import { useAddExtra } from "../hooks/useAddExtra";
 import { useIsWide } from "../hooks/useIsWide";
+import { changeTrip } from "../store/changingTrips";
 import { openEdit, openRepeat } from "../store/draftsSlice";
-import { removeTrip, syncTrip } from "../store/sync/links";
-import { changeTrip, selectAreTripsLoaded, selectTrip } from "../store/tripsSlice";
+import { removeTrip, syncTrip } from "../store/sync/tripLinks";
+import { selectAreTripsLoaded, selectTrip } from "../store/tripsSlice";
 
 function TripResult({ trip, navigation, removing }) {
   const { id, input } = trip;
@@ -55,9 +57,11 @@ function TripResult({ trip, navigation, removing }) {
   const state = linkState(trip, openedAt);
   const extras = useAddExtra(trip);
   const dismissing = useAction((fare) =>
-    changeTrip(id, (stored) => ({ ...stored, input: applyEdit(stored.input, sayNoFare, fare) })),
+    changeTrip(id, (stored) =>
+      revised(stored, { ...stored, input: applyEdit(stored.input, sayNoFare, fare) }),
+    ),
   );
-  useEffect(() => dispatch(syncTrip(id)), [dispatch, id]);
+  useEffect(() => void dispatch(syncTrip(id)), [dispatch, id]);
 
   const openSteps = (params) =>
     navigation.navigate(stepsOf(input)[0].screen, { draftId: dispatch(openEdit(trip)), ...params });
@@ -116,7 +120,7 @@ export default function TripResultScreen({ navigation, route }) {
   const trip = useSelector((state) => selectTrip(state, route.params.tripId));
   const isHistoryLoaded = useSelector(selectAreTripsLoaded);
   const removing = useAction(removeTrip, { onSuccess: () => navigation.popTo("Tabs") });
-  if (trip) return <TripResult {...{ trip, navigation, removing }} />;
+  if (trip && isHistoryLoaded) return <TripResult {...{ trip, navigation, removing }} />;
   return (
     <Screen header={<Header title={t("Trip")} onBack={navigation.goBack} />}>
       {!isHistoryLoaded && <Waiting label={t("Opening the trip…")} />}

@@ -1,47 +1,68 @@
-// How balances across trips are put into words.
-import { isZeroAmount, t } from "@tripcost/domain";
+// How balances are put into words. `labelOf(id)` is a person's name, and nothing for the organiser.
+import { isZeroAmount, t, workingOf } from "@tripcost/domain";
 
-import { fromDay } from "./calendarDay";
-import { showDate, showMoney, showNumber } from "./display";
+import { showDay, showMoney, showNumber, showSignedMoney } from "./display";
 
-const MOST_TRIPS_LISTED = 20;
+const MOST_LINES_LISTED = 20;
 
-export const showName = ({ name }) => name ?? t("Organiser");
+export const showName = (name) => name ?? t("Organiser");
 
-/** "Ben owes Ana". Either side may be the organiser, who has no name. */
-export function showBalance({ from, to, amount }) {
-  if (isZeroAmount(amount))
-    return t("{from} and {to} are even", { from: showName(from), to: showName(to) });
-  if (!from.name) return t("The organiser owes {name}", { name: to.name });
-  return to.name
-    ? t("{from} owes {to}", { from: from.name, to: to.name })
-    : t("{name} owes the organiser", { name: from.name });
+export const namesOf = ({ from, to }, labelOf) => ({
+  from: showName(labelOf(from)),
+  to: showName(labelOf(to)),
+});
+
+/** "Ben owes Ana". */
+export function showBalance(balance, labelOf) {
+  const { from, to } = namesOf(balance, labelOf);
+  if (isZeroAmount(balance.amount)) return t("{from} and {to} are even", { from, to });
+  if (!labelOf(balance.from)) return t("The organiser owes {name}", { name: to });
+  return labelOf(balance.to)
+    ? t("{from} owes {to}", { from, to })
+    : t("{name} owes the organiser", { name: from });
 }
 
 export const showTripCount = (count) =>
   t("{count, plural, one {# trip} other {# trips}}", { count });
 
-/** A debt's part in its balance. One that goes the other way counts against it. */
-export const showPart = ({ open, currency, isReturn }) =>
-  isReturn ? `−${showMoney(open, currency)}` : showMoney(open, currency);
+/** A trip, a payment or a debt, as a line of a list. */
+export function showEntryTitle({ kind, title, note, amount, ...parties }, labelOf) {
+  if (kind === "trip") return title;
+  if (kind === "deletedTrip") return t("{title} (deleted)", { title });
+  const { from, to } = namesOf(parties, labelOf);
+  if (kind === "debt") return note || t("Debt of {from} to {to}", { from, to });
+  if (kind === "letGo") return t("Let go: owed by {from} to {to}", { from, to });
+  return amount && isZeroAmount(amount)
+    ? t("Trips set against each other")
+    : t("{payer} paid {payee}", { payer: from, payee: to });
+}
 
-/** The balance as text to send. `trips` are by id. */
-export function statementMessage(balance, { trips, howToPay, url }) {
-  const { debts, amount, currency, to } = balance;
-  const listed = debts.slice(-MOST_TRIPS_LISTED).map((debt) => {
-    const { input, result } = trips[debt.tripId];
-    return `${showDate(fromDay(input.date))} · ${result.title}: ${showPart(debt)}`;
+/** A person's net figure, which is below zero for one who owes. */
+export function showNet({ amount, currency }) {
+  const money = showMoney(amount.replace("-", ""), currency);
+  return amount.startsWith("-") ? t("Owes {money}", { money }) : t("Gets back {money}", { money });
+}
+
+/** The balance as text to send, with what is open of each trip behind it. */
+export function statementMessage(balance, { labelOf, howToPay, url }) {
+  const { amount, currency, to } = balance;
+  const { openLines, credit } = workingOf(balance);
+  const listed = openLines.slice(-MOST_LINES_LISTED).map(({ day, source, open }) => {
+    return `${showDay(day)} · ${showEntryTitle(source, labelOf)}: ${showSignedMoney(open, currency)}`;
   });
-  const unlisted = debts.length - listed.length;
+  const unlisted = openLines.length - listed.length;
   return [
-    `${showBalance(balance)} ${showMoney(amount, currency)}`,
+    `${showBalance(balance, labelOf)} ${showMoney(amount, currency)}`,
     [
-      ...(unlisted > 0
-        ? [t("Earlier trips, not listed: {unlisted}", { unlisted: showNumber(unlisted) })]
-        : []),
+      unlisted > 0 &&
+        t("Earlier trips, not listed: {unlisted}", { unlisted: showNumber(unlisted) }),
       ...listed,
-    ].join("\n"),
-    howToPay && showHowToPay(to.name, howToPay),
+      !isZeroAmount(credit) &&
+        t("Paid beyond the trips: {amount}", { amount: showSignedMoney(credit, currency) }),
+    ]
+      .filter(Boolean)
+      .join("\n"),
+    howToPay && showHowToPay(labelOf(to), howToPay),
     url && t("See it and mark it paid: {url}", { url }),
   ]
     .filter(Boolean)

@@ -9,3 +9,5 @@ export function fromDay(day) {
   const [year, month, date] = day.split("-").map(Number);
   return new Date(year, month - 1, date, 12);
 }
+
+export const dayAt = (milliseconds) => toDay(new Date(milliseconds));

@@ -1,19 +1,19 @@
 // How a trip's debts are put into words, on its result and in a message.
-import { isOpen, isZeroAmount, partyOn, personOn, t, tripDebts } from "@tripcost/domain";
+import { isAsked, isOpen, t } from "@tripcost/domain";
 
 import { showHowToPay } from "./balanceWords";
 import { showMoney } from "./display";
 
 /** "Ben pays Ana". Either side may be the organiser, who is not on the trip. */
-export function showDebt(trip, { from, to, amount, isRefund }) {
-  const [payer, payee] = [from, to].map((id) => personOn(trip, id)?.name);
-  if (isRefund) {
+export function showDebt(debt, nameOf) {
+  const [payer, payee] = [debt.from, debt.to].map(nameOf);
+  if (debt.isRefund) {
     if (!payer) return t("The organiser pays {payee} back", { payee });
     return payee
       ? t("{payer} pays {payee} back", { payer, payee })
       : t("{payer} pays the organiser back", { payer });
   }
-  if (isZeroAmount(amount)) {
+  if (!isAsked(debt)) {
     if (!payer) return t("The organiser paid {payee}", { payee });
     return payee
       ? t("{payer} paid {payee}", { payer, payee })
@@ -26,22 +26,16 @@ export function showDebt(trip, { from, to, amount, isRefund }) {
 }
 
 /** Those who still have money to receive, as `{ id, name }`. The organiser has no name. */
-export const payeesOf = (trip, people) =>
-  [
-    ...new Set(
-      tripDebts(trip)
-        .filter(isOpen)
-        .map(({ to }) => to),
-    ),
-  ].map((id) => partyOn(trip, id, people));
+export const payeesOf = ({ debts, nameOf }) =>
+  [...new Set(debts.filter(isOpen).map(({ to }) => to))].map((id) => ({ id, name: nameOf(id) }));
 
-/** What is left to pay, as text to send. `people` has how each is paid, by id. */
-export function tripMessage(trip, { people, url }) {
+/** What is left to pay, as text to send. */
+export function tripMessage(trip, { ledger: { people }, debts, nameOf, url }) {
   const { title, total } = trip.result;
-  const owed = tripDebts(trip)
+  const owed = debts
     .filter(isOpen)
-    .map((debt) => `${showDebt(trip, debt)} ${showMoney(debt.open, debt.currency)}`);
-  const ways = payeesOf(trip, people)
+    .map((debt) => `${showDebt(debt, nameOf)} ${showMoney(debt.open, debt.currency)}`);
+  const ways = payeesOf({ debts, nameOf })
     .map(({ id, name }) => ({ name, details: people[id]?.howToPay }))
     .filter(({ details }) => details)
     .map(({ name, details }) => showHowToPay(name, details));

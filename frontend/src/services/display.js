@@ -51,6 +51,10 @@ export function showMoney(amount, currency) {
   return formatter(Intl.NumberFormat, options).format(amount);
 }
 
+/** An amount that may be below zero, with a true minus sign. */
+export const showSignedMoney = (amount, currency) =>
+  (amount.startsWith("-") ? "−" : "") + showMoney(amount.replace("-", ""), currency);
+
 /** Decimal text as it would be typed on this device, for filling in a field. */
 export const showTyped = (decimal) =>
   decimal.replace(".", deviceLocale().decimalSeparator === "," ? "," : ".");
@@ -87,6 +91,8 @@ export function showDate(date) {
   const options = { day: "numeric", month: "short", year: "numeric" };
   return formatter(Intl.DateTimeFormat, options).format(date);
 }
+
+export const showDay = (day) => showDate(fromDay(day));
 
 export const showMonth = (date) =>
   formatter(Intl.DateTimeFormat, { month: "long", year: "numeric" }).format(date);

@@ -3,19 +3,24 @@ import {
   isBackedUp,
   planRestore,
   readBackup,
+  spelledOut,
   writeBackup,
 } from "@tripcost/domain";
 
-import { toDay } from "../services/calendarDay";
+import { dayAt, toDay } from "../services/calendarDay";
 import { openFile, saveFile } from "../services/files";
+import { ledgerCsv } from "../services/ledgerCsv";
+import { storedTrips } from "../services/storage/collections";
 import { readEverything, writeRecordOrToken } from "../services/storage/everything";
 import { inTurn } from "../services/storage/records";
-import { tripsCsv } from "../services/tripsCsv";
 import { postponeBackupOffer } from "./backupOfferSlice";
+import { writeTrip } from "./changingTrips";
 import { loadDevice } from "./launchSlice";
-import { selectPeopleById } from "./peopleSlice";
+import { selectLabelOf, selectLedger } from "./ledger";
 import { selectSettings } from "./settingsSlice";
-import { selectTrips, tripsReplaced } from "./tripsSlice";
+import { removeTrip } from "./sync/tripLinks";
+import { selectTrips } from "./tripsSlice";
+import { removeVehicle } from "./vehiclesSlice";
 
 export const saveBackup = () => async (dispatch) => {
   const records = Object.entries(await inTurn(readEverything)).filter((entry) =>
@@ -31,34 +36,40 @@ export const saveBackup = () => async (dispatch) => {
 };
 
 export const saveCsv = () => (dispatch, getState) => {
-  const oldestFirst = [...selectTrips(getState())].reverse();
-  const text = tripsCsv(
-    oldestFirst,
-    selectSettings(getState()).distanceUnit,
-    selectPeopleById(getState()),
-  );
+  const state = getState();
+  const text = ledgerCsv([...selectTrips(state)].reverse(), selectLedger(state), {
+    distanceUnit: selectSettings(state).distanceUnit,
+    labelOf: selectLabelOf(state),
+  });
   return saveFile({ name: `trips-${toDay(new Date())}.csv`, type: "text/csv", text });
 };
 
-/** Resolves to the chosen file's `name` and `records`, and the `changes` that restoring would make. */
+/** Resolves to the chosen file's `name` and `records`, and the device's `own` to plan against. */
 export const chooseBackup = () => async () => {
   const file = await openFile(checkBackupSize);
   if (!file) return null;
-  const records = readBackup(file.name, file.text);
-  return { name: file.name, records, changes: planRestore(await readEverything(), records) };
+  const records = spelledOut(readBackup(file.name, file.text), dayAt);
+  return { name: file.name, records, own: await readEverything() };
 };
 
 /** What was written before a failure stays, and restoring again adds the rest. */
-export const restoreBackup = (records) => async (dispatch) => {
-  const trips = [];
-  try {
-    await inTurn(async () => {
-      for (const { key, kind, data } of planRestore(await readEverything(), records)) {
-        await writeRecordOrToken(key, data);
-        if (kind === "trip") trips.push(data);
+export const restoreBackup =
+  ({ records, answers }) =>
+  async (dispatch) => {
+    try {
+      const removals = await inTurn(async () => {
+        const plan = planRestore(await readEverything(), records, answers);
+        for (const { key, kind, data, isNew } of plan.changes) {
+          if (kind === "trip" && !isNew)
+            await dispatch(writeTrip(data, await storedTrips.read(data.id)));
+          else await writeRecordOrToken(key, data);
+        }
+        return plan.removals;
+      });
+      for (const { kind, stub } of removals) {
+        await dispatch(kind === "trip" ? removeTrip(stub) : removeVehicle(stub.id));
       }
-    }).finally(() => dispatch(tripsReplaced(trips)));
-  } finally {
-    await dispatch(loadDevice());
-  }
-};
+    } finally {
+      await dispatch(loadDevice());
+    }
+  };

@@ -13,6 +13,8 @@ import {
 import { toDay } from "../services/calendarDay";
 import { newId, newRowId } from "../services/ids";
 import { storedDrafts, storedTrips } from "../services/storage/collections";
+import { keepAndRemove } from "../services/storage/records";
+import { noteDeletion } from "./entriesSlice";
 import { selectSettings } from "./settingsSlice";
 import { selectTripsByEntry } from "./tripsSlice";
 import { saveVehicle, selectVehicles } from "./vehiclesSlice";
@@ -132,6 +134,13 @@ export const discardDraft = (id) => async (dispatch) => {
   await storedDrafts.remove(id);
   dispatch(slice.actions.removed(id));
 };
+
+/** For a draft that the user gives up, which a restore must not bring back unasked. */
+export const giveUpDraft = (id) => (dispatch) =>
+  keepAndRemove(
+    () => dispatch(noteDeletion({ id })),
+    () => dispatch(discardDraft(id)),
+  );
 
 /** Saves a vehicle and, when it was added from inside a trip, chooses it for that trip. */
 export const saveVehicleFor =

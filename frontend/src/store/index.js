@@ -4,7 +4,7 @@ import backupOffer from "./backupOfferSlice";
 import drafts from "./draftsSlice";
 import drive from "./driveSlice";
 import entitlement from "./entitlementSlice";
-import history from "./historySlice";
+import entries from "./entriesSlice";
 import language from "./languageSlice";
 import launch from "./launchSlice";
 import people from "./peopleSlice";
@@ -20,7 +20,7 @@ export function makeStore() {
       drafts,
       drive,
       entitlement,
-      history,
+      entries,
       language,
       launch,
       outbox,

@@ -6,12 +6,13 @@ import { loadBackupOffer } from "./backupOfferSlice";
 import { loadDrafts, reloadDraft } from "./draftsSlice";
 import { loadDrive } from "./driveSlice";
 import { loadEntitlement } from "./entitlementSlice";
-import { loadSummary } from "./historySlice";
+import { reloadDeletion, reloadEntry } from "./entriesSlice";
+import { loadLedger, loadNewestTrips } from "./loadingTrips";
 import { loadPeople } from "./peopleSlice";
 import { loadSettings } from "./settingsSlice";
 import { syncLinks } from "./sync/outbox";
 import { loadOutbox } from "./sync/outboxSlice";
-import { loadNewestTrips, reloadTrip } from "./tripsSlice";
+import { reloadTrip } from "./tripsSlice";
 import { loadVehicles } from "./vehiclesSlice";
 
 const SEEN_KEY = "unreadable-seen";
@@ -47,20 +48,19 @@ const LOADERS = [
   loadEntitlement,
   loadOutbox,
   loadBackupOffer,
-  loadSummary,
 ];
 
 /** Reads what the device holds. Older trips are read after the `firstScreen` has been drawn. */
 export const loadDevice = (firstScreen) => async (dispatch) => {
   try {
-    const [loadOlderTrips] = await Promise.all(
+    const [hasOlderTrips] = await Promise.all(
       [loadNewestTrips, ...LOADERS].map((load) => dispatch(load())),
     );
     await dispatch(loadDrive());
+    if (!hasOlderTrips) await dispatch(loadLedger());
     dispatch(changed({ isReady: true, fault: null }));
 
-    await firstScreen;
-    await loadOlderTrips();
+    await (hasOlderTrips ? dispatch(loadLedger(firstScreen)) : firstScreen);
     dispatch(changed({ unreadableCount: await countNewlyUnreadable() }));
     dispatch(syncLinks());
   } catch (error) {
@@ -71,6 +71,8 @@ export const loadDevice = (firstScreen) => async (dispatch) => {
 
 const RELOADERS = new Map([
   ["trip", reloadTrip],
+  ["entry", reloadEntry],
+  ["deleted", reloadDeletion],
   ["draft", reloadDraft],
   ["vehicle", loadVehicles],
   ["person", loadPeople],

@@ -1,63 +1,47 @@
-import {
-  draftToRepeat,
-  mergePeople,
-  newDraft,
-  takeCar,
-  whoIs,
-  withNamesake,
-} from "@tripcost/domain";
+// Saying who is who.
+import { ORGANISER_ID, mergePeople, whoIs, withNamesake } from "@tripcost/domain";
 
-import { editDraft, selectDraft, selectDraftContext } from "./draftsSlice";
-import { selectKnownPeople } from "./historySlice";
+import { newRowId } from "../services/ids";
+import { changeTrip } from "./changingTrips";
+import { selectEntriesById } from "./entriesSlice";
+import { selectBalances } from "./ledger";
 import { changePerson, selectPeopleById } from "./peopleSlice";
-import { changeTrips } from "./tripsSlice";
+import { syncChanges } from "./sync/outbox";
+
+const changePeople = (changes) => async (dispatch) => {
+  for (const { id, ...fields } of changes) await dispatch(changePerson(id, fields));
+  dispatch(syncChanges());
+};
 
 export const mergePerson =
   ({ person, into }) =>
-  async (dispatch, getState) => {
-    for (const { id, ...changes } of mergePeople(person, into, selectPeopleById(getState()))) {
-      await dispatch(changePerson(id, changes));
-    }
+  (dispatch, getState) => {
+    const ids = [person.id, into.id];
+    const haveBalance = selectBalances(getState()).some(
+      ({ from, to }) => ids.includes(from) && ids.includes(to),
+    );
+    return dispatch(changePeople(mergePeople(person, into, { haveBalance })));
   };
 
-export const unmergePerson = (id) => changePerson(id, { mergedInto: undefined });
+export const unmergePerson = (id) => changePeople([{ id, mergedInto: undefined }]);
 
-/** Makes the `person` on those trips someone else, the `namesake`. */
+/** Says whose device this is, or with no `personId` that it is nobody's in the lists. */
+export const setOwner = (personId) => changePeople([{ id: ORGANISER_ID, mergedInto: personId }]);
+
+/** Makes the `person` on those trips someone else, with the payments that were for them alone. */
 export const splitPerson =
-  ({ person, namesake, tripIds }) =>
+  ({ person, name, tripIds }) =>
   async (dispatch, getState) => {
     const people = selectPeopleById(getState());
-    await dispatch(changeTrips(tripIds, (trip) => withNamesake(trip, person, namesake, people)));
-  };
-
-const chosenPart = ({ vehicle }) => JSON.stringify([vehicle.source, vehicle[vehicle.source]]);
-
-/**
- * Where a new trip still has the car that came with another person, gives it the driver's own, or with
- * `mayAsk` none if theirs is not known. Returns the `earlier` car and its `owner`, if it changed.
- */
-export const bringDriversCar =
-  (draftId, { mayAsk }) =>
-  (dispatch, getState) => {
-    const state = getState();
-    const draft = selectDraft(state, draftId);
-    const line = draft?.participants.find(({ isDriver }) => isDriver);
-    if (!line || draft.editsTripId) return null;
-
-    const context = selectDraftContext(state);
-    const startingFrom = (trips) => newDraft("planned", { ...context, pastTrips: trips });
-    const hasTheCar = ({ lastDriven }) =>
-      [startingFrom([lastDriven]), draftToRepeat(lastDriven, context)]
-        .map(chosenPart)
-        .includes(chosenPart(draft));
-    const drivers = selectKnownPeople(state).filter(({ lastDriven }) => lastDriven);
-    const driver = drivers.find(({ id }) => id === whoIs(line, selectPeopleById(state)).id);
-    const owner = (driver ? !hasTheCar(driver) : mayAsk) && drivers.find(hasTheCar);
-    if (!owner) return null;
-
-    const car = driver
-      ? startingFrom([driver.lastDriven])
-      : newDraft("planned", { ...context, pastTrips: [], vehicles: [] });
-    dispatch(editDraft(draftId, takeCar, car));
-    return { earlier: draft, owner: owner.name, driver: line.name, isKnown: Boolean(driver) };
+    const entryIds = Object.values(selectEntriesById(getState()))
+      .filter(({ from, to }) => [from, to].some((id) => whoIs(id, people) === person.id))
+      .filter(
+        (entry) => entry.tripIds.length > 0 && entry.tripIds.every((id) => tripIds.includes(id)),
+      )
+      .map(({ id }) => id);
+    const namesake = { id: newRowId(), name };
+    for (const id of tripIds) {
+      await dispatch(changeTrip(id, (trip) => withNamesake(trip, person.id, namesake, people)));
+    }
+    await dispatch(changePeople([{ ...namesake, splitFrom: { personId: person.id, entryIds } }]));
   };

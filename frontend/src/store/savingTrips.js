@@ -6,7 +6,9 @@ import { deviceNotation } from "../services/locale";
 import { logError } from "../services/log";
 import { storedTrips } from "../services/storage/collections";
 import { inTurn } from "../services/storage/records";
-import { selectTrip, tripsReplaced } from "./tripsSlice";
+import { writeTrip } from "./changingTrips";
+import { selectPeopleById } from "./peopleSlice";
+import { selectTrip } from "./tripsSlice";
 import { saveVehicle, selectVehicle } from "./vehiclesSlice";
 
 /** Whether there is a trip, and the draft has nothing to add to it. */
@@ -14,7 +16,7 @@ export const holdsDraft = (trip, draft) =>
   Boolean(trip) && isSavedIn(trip, draft, deviceNotation());
 
 /** Resolves to the trip's id. A draft replaces no trip but the one that it says it edits. */
-export const saveTrip = (draft) => (dispatch) =>
+export const saveTrip = (draft) => (dispatch, getState) =>
   inTurn(async () => {
     const stored = await storedTrips.read(draft.editsTripId ?? draft.id);
     if (holdsDraft(stored, draft)) return stored.id;
@@ -22,10 +24,9 @@ export const saveTrip = (draft) => (dispatch) =>
     const id = stored ? newId() : draft.id;
     const trip = tripFromDraft(
       { ...draft, id },
-      { previous, now: new Date(), device: deviceNotation() },
+      { previous, people: selectPeopleById(getState()), now: new Date(), device: deviceNotation() },
     );
-    await storedTrips.write(trip);
-    dispatch(tripsReplaced([trip]));
+    await dispatch(writeTrip(trip, previous));
     return trip.id;
   });
 

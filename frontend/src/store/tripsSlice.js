@@ -1,27 +1,27 @@
-import { createSelector, createSlice, isAnyOf } from "@reduxjs/toolkit";
+import { createSelector, createSlice } from "@reduxjs/toolkit";
+import { withoutFormat2 } from "@tripcost/domain";
 
 import { storedTrips } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
 
-export const FIRST_SCREENFUL = 8;
-const BATCH = 100;
-const FIRST_PAINT_MS = 100;
+// Frozen already, the store does not walk every part of every trip to freeze it.
+const asHeld = (trip) => Object.freeze(withoutFormat2(trip));
+const byIdOf = (trips) => Object.fromEntries(trips.map((trip) => [trip.id, asHeld(trip)]));
 
 const slice = createSlice({
   name: "trips",
   initialState: { byId: {}, count: 0, isComplete: false },
   reducers: {
-    counted(state, { payload }) {
-      state.count = payload;
+    newestLoaded(state, { payload: { trips, count } }) {
+      state.byId = { ...byIdOf(trips), ...state.byId };
+      state.count = count;
     },
-    batchLoaded(state, { payload }) {
-      for (const trip of payload) state.byId[trip.id] ??= trip;
-    },
-    allLoaded(state) {
-      state.isComplete = true;
-    },
+    allLoaded: (_, { payload: { trips } }) => ({
+      byId: byIdOf(trips),
+      count: trips.length,
+      isComplete: true,
+    }),
     replaced(state, { payload }) {
-      for (const trip of payload) state.byId[trip.id] = trip;
+      Object.assign(state.byId, byIdOf(payload));
     },
     removed(state, { payload }) {
       delete state.byId[payload];
@@ -31,7 +31,13 @@ const slice = createSlice({
 
 export default slice.reducer;
 
-export const tripsChanged = isAnyOf(slice.actions.replaced, slice.actions.removed);
+/** `allLoaded` also brings the `entries`, `deleted`, `people` and `jobs` that go with the trips. */
+export const {
+  newestLoaded,
+  allLoaded,
+  replaced: tripsReplaced,
+  removed: tripRemoved,
+} = slice.actions;
 
 const descending = (first, second) => Number(first < second) - Number(first > second);
 export const selectTripsById = (state) => state.trips.byId;
@@ -53,57 +59,7 @@ export const selectTrips = createSelector(selectTripsByEntry, (trips) =>
 export const selectTripCount = (state) =>
   state.trips.isComplete ? selectTrips(state).length : state.trips.count;
 
-const pause = (milliseconds) => new Promise((resolve) => setTimeout(resolve, milliseconds));
-
-/** Loads enough to fill the screen, and resolves to a function that loads the rest. */
-export const loadNewestTrips = () => async (dispatch) => {
-  const keys = (await storedTrips.keys()).reverse();
-  const loadNext = async (count) => {
-    dispatch(slice.actions.batchLoaded(await storedTrips.readMany(keys.splice(0, count))));
-    if (keys.length === 0) dispatch(slice.actions.allLoaded());
-  };
-  dispatch(slice.actions.counted(keys.length));
-  await loadNext(FIRST_SCREENFUL);
-
-  return async function loadOlderTrips() {
-    for (let wait = FIRST_PAINT_MS; keys.length > 0; wait = 0) {
-      await pause(wait);
-      await loadNext(BATCH);
-    }
-  };
-};
-
-/** Takes in trips that have just been stored. */
-export const tripsReplaced = slice.actions.replaced;
-
 export const reloadTrip = (id) => async (dispatch) => {
   const trip = await storedTrips.read(id);
-  dispatch(trip ? tripsReplaced([trip]) : slice.actions.removed(id));
+  dispatch(trip ? tripsReplaced([trip]) : tripRemoved(id));
 };
-
-// Changes start from the stored record, which another browser tab may have written since.
-
-/** Stores `change(trip)` for each id. A trip that has been deleted meanwhile stays deleted. */
-export const changeTrips = (ids, change) => (dispatch) =>
-  inTurn(async () => {
-    const written = [];
-    try {
-      for (const id of ids) {
-        const stored = await storedTrips.read(id);
-        const trip = stored && change(stored);
-        if (trip === stored) continue;
-        await storedTrips.write(trip);
-        written.push(trip);
-      }
-    } finally {
-      if (written.length > 0) dispatch(tripsReplaced(written));
-    }
-  });
-
-export const changeTrip = (id, change) => changeTrips([id], change);
-
-export const removeStoredTrip = (id) => (dispatch) =>
-  inTurn(async () => {
-    await storedTrips.remove(id);
-    dispatch(slice.actions.removed(id));
-  });

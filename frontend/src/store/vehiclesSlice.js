@@ -3,8 +3,9 @@ import { mayAddVehicle } from "@tripcost/domain";
 
 import { newId } from "../services/ids";
 import { storedVehicles } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
+import { inTurn, keepAndRemove } from "../services/storage/records";
 import { selectIsPro } from "./entitlementSlice";
+import { noteDeletion } from "./entriesSlice";
 
 const adapter = createEntityAdapter();
 
@@ -39,6 +40,8 @@ export const saveVehicle = (fields, id) => (dispatch, getState) =>
   });
 
 export const removeVehicle = (id) => async (dispatch) => {
-  await storedVehicles.remove(id);
-  dispatch(slice.actions.removed(id));
+  await keepAndRemove(
+    () => dispatch(noteDeletion({ id })),
+    () => storedVehicles.remove(id).then(() => dispatch(slice.actions.removed(id))),
+  );
 };

@@ -1,8 +1,11 @@
 import { useNavigation } from "@react-navigation/native";
+import { t } from "@tripcost/domain";
 import { View } from "react-native";
+import { useSelector } from "react-redux";
 
 import { showBalance } from "../../services/balanceWords";
 import { showMoney } from "../../services/display";
+import { selectLabelOf } from "../../store/ledger";
 import { space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
 import Icon from "../ui/Icon";
@@ -13,20 +16,26 @@ import Tap from "../ui/Tap";
 export default function BalanceRow({ balance }) {
   const styles = useStyles();
   const navigation = useNavigation();
+  const labelOf = useSelector(selectLabelOf);
   const { from, to, currency } = balance;
   return (
     <Tap
       testID="balance"
-      onPress={() => navigation.navigate("Balance", { first: from.id, second: to.id, currency })}
+      onPress={() => navigation.push("Balance", { first: from, second: to, currency })}
       style={styles.row}
     >
       <Row spread style={styles.words}>
         <AppText variant="smallStrong" style={styles.sentence}>
-          {showBalance(balance)}{" "}
+          {showBalance(balance, labelOf)}{" "}
         </AppText>
         <AppText variant="strong" style={styles.figure}>
           {showMoney(balance.amount, currency)}
         </AppText>
+        {balance.hasQuestion && (
+          <AppText variant="small" tone="warning" style={styles.question}>
+            {t("A payment needs checking")}
+          </AppText>
+        )}
       </Row>
       <View aria-hidden>
         <Icon name="chevron-right" size={12} />
@@ -45,5 +54,6 @@ const useStyles = themedStyles((colors) => ({
   },
   words: { flex: 1, rowGap: 0, paddingVertical: space.xxs },
   sentence: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(130) },
+  question: { width: "100%" },
   figure: { marginLeft: "auto", maxWidth: "100%" },
 }));

@@ -1,18 +1,29 @@
 import { useNavigation } from "@react-navigation/native";
 import { t } from "@tripcost/domain";
 import { StyleSheet } from "react-native";
+import { useSelector } from "react-redux";
 
 import { showNumber } from "../../services/display";
+import { selectBalances } from "../../store/ledger";
+import { selectAreTripsLoaded, selectTripCount } from "../../store/tripsSlice";
 import { space } from "../../theme";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
 import BalanceRow from "./BalanceRow";
 
+const MOST_SHOWN = 3;
+
+const isOneTripsAlone = ({ openIds, tripCount, hasQuestion }) =>
+  !hasQuestion && openIds.length === tripCount;
+
 /** The largest balances, on History. One trip says who owes whom by itself. */
-export default function BalancesCard({ summary }) {
+export default function BalancesCard() {
   const navigation = useNavigation();
-  if (!summary || summary.tripCount < 2) return null;
-  const { balances, balanceCount } = summary;
+  const open = useSelector(selectBalances).filter(({ isSettled }) => !isSettled);
+  const isComplete = useSelector(selectAreTripsLoaded);
+  const tripCount = useSelector(selectTripCount);
+  if (!isComplete || (tripCount < 2 && open.every(isOneTripsAlone))) return null;
+  const [balances, balanceCount] = [open.slice(0, MOST_SHOWN), open.length];
   const label =
     balanceCount > balances.length
       ? t("See all {balanceCount}", { balanceCount: showNumber(balanceCount) })

@@ -1,90 +1,80 @@
-import { isZeroAmount, settleUp, t, undoSettlement } from "@tripcost/domain";
+import { entryForBalance, isZeroAmount, t } from "@tripcost/domain";
 import { useState } from "react";
 import { View } from "react-native";
 
-import { useAction } from "../../hooks/useAction";
-import { showBalance, showName, showTripCount } from "../../services/balanceWords";
-import { showDate, showMoney } from "../../services/display";
-import { newRowId } from "../../services/ids";
-import { payAcrossTrips } from "../../store/sync/links";
-import PartPayment from "../result/PartPayment";
+import { namesOf, showBalance, showTripCount } from "../../services/balanceWords";
+import { showDay, showMoney } from "../../services/display";
+import { newStamp } from "../../store/payments";
+import Outcome from "../payments/Outcome";
+import PartPayment from "../payments/PartPayment";
+import Questions from "../payments/Questions";
+import { showOrigin } from "../payments/paymentWords";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
 import Disclosure from "../ui/Disclosure";
-import Notice from "../ui/Notice";
+import Row from "../ui/Row";
+import BalanceRow from "./BalanceRow";
 
-function describe({ from, to, amount, currency, at, by }) {
-  const [money, day] = [showMoney(amount, currency), showDate(new Date(at))];
-  if (isZeroAmount(amount)) return t("Their trips were set against each other on {day}.", { day });
-  return by === "link"
-    ? t("{from} marked {money} as paid to {to} on the link, on {day}.", {
-        from: showName(from),
-        money,
-        to: showName(to),
-        day,
-      })
-    : t("{from} paid {to} {money} on {day}.", {
-        from: showName(from),
-        to: showName(to),
-        money,
-        day,
-      });
+function describe(entry, labelOf) {
+  if (entry.kind === "letGo" || isZeroAmount(entry.amount)) return showOrigin(entry);
+  const { from, to } = namesOf(entry, labelOf);
+  const [money, day] = [showMoney(entry.amount, entry.currency), showDay(entry.day)];
+  return t("{from} paid {to} {money} on {day}.", { from, to, money, day });
 }
 
-/** The `balance`, if there is one, with ways to pay it and to undo the `last` settlement. */
-export default function SettleCard({ balance, last }) {
+/** The `balance`, with ways to end it. `others` are those still open between its two people. */
+export default function SettleCard({ balance, others, labelOf, recording }) {
+  const { amount, currency, openIds, tripCount, account } = balance;
   const [isPaying, setIsPaying] = useState(false);
-  const paying = useAction(payAcrossTrips, { onSuccess: () => setIsPaying(false) });
-  const settle = (amount) =>
-    paying.mutate(settleUp(balance, { id: newRowId(), at: Date.now(), amount }));
-  const tripCount = new Set(balance?.debts.map(({ tripId }) => tripId)).size;
+  const settled = others.length > 0 ? t("Settled in {currency}", { currency }) : t("All settled");
+
+  function record(facts) {
+    setIsPaying(false);
+    recording.add(entryForBalance(balance, { ...newStamp(), ...facts }));
+  }
+
   return (
     <Card>
-      {balance ? (
-        <>
-          <View>
-            <AppText variant="display" testID="owed">
-              {showMoney(balance.amount, balance.currency)}
-            </AppText>
-            <AppText tone="secondary">
-              {showBalance(balance)} · {showTripCount(tripCount)}
-            </AppText>
-          </View>
-          <Button
-            icon="check"
-            label={t("Settle up")}
-            busy={paying.isPending}
-            onPress={() => settle()}
-          />
-          {!isZeroAmount(balance.amount) && (
-            <Disclosure
-              label={t("Pay part of it")}
-              isOpen={isPaying}
-              onToggle={() => setIsPaying(!isPaying)}
-            />
-          )}
-          {isPaying && (
-            <PartPayment
-              debt={{ open: balance.amount, currency: balance.currency }}
-              onPay={settle}
-            />
-          )}
-        </>
-      ) : (
+      {balance.isSettled ? (
         <AppText variant="heading" level={2}>
-          {t("All settled")}
+          {settled}
         </AppText>
+      ) : (
+        <View>
+          <AppText variant="display" testID="owed">
+            {showMoney(amount, currency)}
+          </AppText>
+          <AppText tone="secondary">
+            {[showBalance(balance, labelOf), tripCount > 0 && showTripCount(tripCount)]
+              .filter(Boolean)
+              .join(" · ")}
+          </AppText>
+        </View>
       )}
-      <Notice tone="danger" title={t("Not all of it was saved")} message={paying.error?.message} />
-      <Notice tone="success" message={last && describe(last)}>
-        <Button
-          variant="link"
-          label={t("Undo")}
-          busy={paying.isPending}
-          onPress={() => paying.mutate(undoSettlement(last))}
-        />
-      </Notice>
+      <Questions repeats={account.repeats} {...{ labelOf, recording }} />
+      {openIds.length > 0 && (
+        <Button icon="check" label={t("Settle up")} busy={recording.isPending} onPress={record} />
+      )}
+      {!isZeroAmount(amount) && (
+        <Row spread>
+          <Disclosure
+            label={t("Pay part of it")}
+            isOpen={isPaying}
+            onToggle={() => setIsPaying(!isPaying)}
+          />
+          <Button variant="link" label={t("Let it go")} onPress={() => record({ kind: "letGo" })} />
+        </Row>
+      )}
+      {isPaying && <PartPayment currency={currency} onPay={(part) => record({ amount: part })} />}
+      <Outcome recording={recording} describe={(entry) => describe(entry, labelOf)} />
+      {others.length > 0 && (
+        <View>
+          {others.map((other) => (
+            <BalanceRow key={other.key} balance={other} />
+          ))}
+        </View>
+      )}
     </Card>
   );
 }

@@ -1,4 +1,4 @@
-import { coversBalance, t } from "@tripcost/domain";
+import { asksBalance, isZeroAmount, partiesOf, t } from "@tripcost/domain";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
@@ -6,88 +6,105 @@ import { useSelector } from "react-redux";
 import { useAction } from "../../hooks/useAction";
 import { useTextSharing } from "../../hooks/useTextSharing";
 import { showName, statementMessage } from "../../services/balanceWords";
-import { showDate } from "../../services/display";
 import { hasShareSheet } from "../../services/platform";
-import { selectPeopleById } from "../../store/peopleSlice";
-import { publishStatement } from "../../store/sync/links";
-import { syncLink } from "../../store/sync/outbox";
-import { selectJobs } from "../../store/sync/outboxSlice";
-import { selectTripsById } from "../../store/tripsSlice";
+import { selectLedger } from "../../store/ledger";
+import { refreshLink } from "../../store/sync/outbox";
+import {
+  publishStatement,
+  selectStatements,
+  updateStatement,
+  withdrawStatement,
+} from "../../store/sync/statements";
 import { space } from "../../theme";
 import HowToPay from "../result/HowToPay";
-import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
 import ConfirmDialog from "../ui/ConfirmDialog";
 import Notice from "../ui/Notice";
 import Row from "../ui/Row";
+import StatementLink from "./StatementLink";
 
 const title = () => t("Shared trips");
 
-/** Sends a balance as a message, or as a link whose claim settles its trips. */
-export default function StatementCard({ balance }) {
+const uploads = () =>
+  t(
+    "This uploads the two names, the amount, the number of trips and what is then paid of it. Anyone with the link can see them for 7 days, and mark it paid.",
+  );
+
+/** Sends a balance as a message or a link. A link stays in view for as long as it lives. */
+export default function StatementCard({ balance, labelOf }) {
   const [openedAt] = useState(Date.now);
   const [isAsking, setIsAsking] = useState(false);
-  const trips = useSelector(selectTripsById);
-  const howToPay = useSelector(selectPeopleById)[balance.to.id]?.howToPay;
-  const statement = Object.values(useSelector(selectJobs)).find(
-    (job) =>
-      job.pair === balance.key &&
-      !(Date.parse(job.expiresAt) <= openedAt) &&
-      coversBalance(job, balance),
+  const ledger = useSelector(selectLedger);
+  const living = useSelector((state) => selectStatements(state, balance.key)).filter(
+    ({ expiresAt }) => !(Date.parse(expiresAt) <= openedAt),
   );
-  const url = statement?.url;
-  const words = { title: title(), payer: showName(balance.from), payee: showName(balance.to) };
-  const syncing = useAction(() =>
-    statement ? syncLink(statement.id) : publishStatement(balance, words),
-  );
+  const statement = living.find(({ isEnding }) => !isEnding);
+  const syncing = useAction((thunk) => thunk);
   const sharing = useTextSharing();
-  const message = () => statementMessage(balance, { trips, howToPay, url });
-  const action = (label, onPress, busy) => <Button variant="link" {...{ label, onPress, busy }} />;
+  const isOwed = !isZeroAmount(balance.amount);
+  if (!isOwed && living.length === 0) return null;
+
+  const { people } = ledger;
+  const [payer, payee] = [balance.from, balance.to].map((id) => showName(people[id]?.name));
+  const words = { title: title(), payer, payee };
+  const isCurrent = statement && asksBalance(statement, balance, ledger);
+  // Only a page that asks just the balance is ever handed on.
+  const url = isOwed && isCurrent && statement.isSent && statement.url;
+  const mayUpdate = isOwed && statement && partiesOf(statement, people).from === balance.from;
+  const message = () =>
+    statementMessage(balance, { labelOf, howToPay: people[balance.to]?.howToPay, url });
+  const action = (label, onPress) => <Button variant="link" {...{ label, onPress }} />;
+  const refresh = () => syncing.mutate(refreshLink((statement ?? living[0]).id));
 
   function makeLink() {
     setIsAsking(false);
-    syncing.mutate();
+    syncing.mutate(publishStatement(balance, words));
+  }
+
+  function mainButton() {
+    if (statement && (isCurrent || !isOwed)) return null;
+    const update = () => syncing.mutate(updateStatement(statement.id, balance, words));
+    const share = { icon: "share-nodes", label: t("Share link"), onPress: () => setIsAsking(true) };
+    const props = mayUpdate
+      ? { icon: "arrows-rotate", label: t("Update link"), onPress: update }
+      : share;
+    return isOwed && <Button variant="secondary" busy={syncing.isPending} {...props} />;
   }
 
   return (
     <Card title={t("Statement")}>
-      {url ? (
-        <>
-          <AppText selectable testID="link" variant="smallStrong" tone="action">
-            {url}
-          </AppText>
-          <AppText variant="small" tone="secondary">
-            {t("Open until {date}.", { date: showDate(new Date(statement.expiresAt)) })}
-          </AppText>
-        </>
-      ) : (
-        <Button
-          variant="secondary"
-          icon="share-nodes"
-          label={t("Share link")}
-          busy={syncing.isPending}
-          onPress={() => setIsAsking(true)}
-        />
-      )}
+      {statement && <StatementLink {...{ statement, ledger }} isCurrent={isCurrent} />}
+      <Notice
+        message={
+          living.some(({ isEnding }) => isEnding) &&
+          !syncing.isPending &&
+          t("A withdrawn link lives until the server can be reached. The app keeps trying.")
+        }
+      />
+      {mainButton()}
       <Row style={styles.actions}>
-        {hasShareSheet() && action(t("Send as message"), () => sharing.send(title(), message()))}
-        {action(t("Copy as message"), () => sharing.copy(message(), t("The message is copied.")))}
+        {isOwed &&
+          hasShareSheet() &&
+          action(t("Send as message"), () => sharing.send(title(), message()))}
+        {isOwed &&
+          action(t("Copy as message"), () => sharing.copy(message(), t("The message is copied.")))}
         {url && action(t("Copy link"), () => sharing.copy(url, t("The link is copied.")))}
-        {url && action(t("Refresh paid status"), syncing.mutate, syncing.isPending)}
+        {statement?.url && action(t("Refresh paid status"), refresh)}
+        {mayUpdate && statement.url && action(t("Replace link"), () => setIsAsking(true))}
+        {statement &&
+          action(t("Withdraw link"), () => syncing.mutate(withdrawStatement(statement.id)))}
       </Row>
       <Notice tone="success" message={sharing.copied} />
       <Notice tone="danger" message={sharing.problem} />
       <Notice tone="danger" message={syncing.error?.message}>
-        {action(t("Retry"), syncing.mutate)}
+        {living.length > 0 && action(t("Retry"), refresh)}
       </Notice>
-      <HowToPay payee={balance.to} />
+      {isOwed && <HowToPay payee={{ id: balance.to, name: labelOf(balance.to) }} />}
       {isAsking && (
         <ConfirmDialog
           title={t("Share this statement?")}
-          message={t(
-            "This uploads the two names, the amount and the number of trips. Anyone with the link can see them for 7 days, and mark it paid.",
-          )}
+          message={statement ? `${t("The earlier link stops working.")} ${uploads()}` : uploads()}
           variant="primary"
           confirmLabel={t("Create link")}
           onConfirm={makeLink}

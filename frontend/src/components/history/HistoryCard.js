@@ -1,6 +1,7 @@
 import { memo } from "react";
 import { View } from "react-native";
 
+import { useTripDebts } from "../../hooks/useTripDebts";
 import { showMoney, showTripDay, showTripDistance } from "../../services/display";
 import { cardSurface, textWidth, space, themedStyles } from "../../theme";
 import RouteDrawing from "../map/RouteDrawing";
@@ -18,7 +19,8 @@ const DRAWING_INSET = { top: 56, right: 32, bottom: 22, left: 32 };
 function HistoryCard({ trip }) {
   const styles = useStyles();
   const { input, result } = trip;
-  const paid = paidSummary(trip);
+  const owed = useTripDebts(trip);
+  const paid = paidSummary(owed.debts);
   return (
     <TripTap trip={trip} style={styles.card}>
       <View style={styles.picture}>
@@ -41,7 +43,7 @@ function HistoryCard({ trip }) {
           <Initials names={input.participants.map(({ name }) => name)} />
         </Row>
         <AppText variant="small" tone="secondary">
-          {[showDriver(trip), ...showWhoOwes(trip)].filter(Boolean).join(" · ")}
+          {[showDriver(trip), ...showWhoOwes(owed)].filter(Boolean).join(" · ")}
         </AppText>
       </View>
     </TripTap>

@@ -1,16 +1,24 @@
-import { fixDistance, t } from "@tripcost/domain";
+import { createSelector } from "@reduxjs/toolkit";
+import { distanceInKm, fixDistance, t } from "@tripcost/domain";
 import { useSelector } from "react-redux";
 
 import { showNumber } from "../../services/display";
+import { selectUnsettledTrips } from "../../store/ledger";
 import { selectSettings } from "../../store/settingsSlice";
-import { selectTripCount } from "../../store/tripsSlice";
+import { selectAreTripsLoaded, selectTripCount, selectTrips } from "../../store/tripsSlice";
 import Row from "../ui/Row";
 import StatTile from "../ui/StatTile";
 
-export default function HistoryStats({ summary }) {
+const selectKilometres = createSelector(selectTrips, (trips) =>
+  trips.reduce((sum, { result }) => sum + distanceInKm(result.distance), 0),
+);
+
+export default function HistoryStats() {
   const count = useSelector(selectTripCount);
   const { distanceUnit } = useSelector(selectSettings);
-  const distance = summary && Math.round(fixDistance(summary.kilometres, distanceUnit).value);
+  const isComplete = useSelector(selectAreTripsLoaded);
+  const unsettled = useSelector(selectUnsettledTrips);
+  const distance = Math.round(fixDistance(useSelector(selectKilometres), distanceUnit).value);
   return (
     <Row>
       <StatTile
@@ -18,10 +26,10 @@ export default function HistoryStats({ summary }) {
         label={t("{count, plural, one {Trip} other {Trips}}", { count })}
       />
       <StatTile
-        value={summary ? showNumber(distance) : "…"}
+        value={isComplete ? showNumber(distance) : "…"}
         label={t("{distanceUnit} shared", { distanceUnit })}
       />
-      <StatTile value={summary ? showNumber(summary.unsettledCount) : "…"} label={t("Unsettled")} />
+      <StatTile value={isComplete ? showNumber(unsettled.length) : "…"} label={t("Unsettled")} />
     </Row>
   );
 }

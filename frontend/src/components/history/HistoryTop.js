@@ -3,7 +3,6 @@ import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
 import { selectDrive } from "../../store/driveSlice";
-import { selectSummary } from "../../store/historySlice";
 import { selectAreTripsLoaded, selectTripCount } from "../../store/tripsSlice";
 import { column, space } from "../../theme";
 import BackupOffer from "../backup/BackupOffer";
@@ -21,7 +20,6 @@ import StorageNotices from "./StorageNotices";
 function HistoryTop() {
   const hasTrips = useSelector(selectTripCount) > 0;
   const isComplete = useSelector(selectAreTripsLoaded);
-  const summary = useSelector(selectSummary);
   // A drive that is being recorded has its own card.
   const drivenId = useSelector((state) => selectDrive(state)?.draftId);
   return (
@@ -29,11 +27,11 @@ function HistoryTop() {
       <StorageNotices />
       <LinkRemovalNotice />
       <DriveInProgress />
-      {hasTrips ? <HistoryStats summary={summary} /> : isComplete && <EmptyHistory />}
+      {hasTrips ? <HistoryStats /> : isComplete && <EmptyHistory />}
       <StartButtons />
       {hasTrips && <AgainButtons />}
       <UnfinishedTrips isWanted={({ id }) => id !== drivenId} />
-      <BalancesCard summary={summary} />
+      <BalancesCard />
       <BackupOffer />
     </View>
   );

@@ -1,5 +1,6 @@
 import { memo } from "react";
 
+import { useTripDebts } from "../../hooks/useTripDebts";
 import { showMoney, showTripDay } from "../../services/display";
 import { cardSurface, radius, space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
@@ -11,7 +12,8 @@ import TripTap from "./TripTap";
 function TripRow({ trip }) {
   const styles = useStyles();
   const { input, result } = trip;
-  const paid = paidSummary(trip);
+  const owed = useTripDebts(trip);
+  const paid = paidSummary(owed.debts);
   return (
     <TripTap trip={trip} style={styles.row}>
       <Row spread style={styles.headline}>
@@ -25,8 +27,8 @@ function TripRow({ trip }) {
       <AppText variant="small" tone="secondary">
         {[showTripDay(input), showDriver(trip)].filter(Boolean).join(" · ")}
       </AppText>
-      <AppText variant="small" tone={paid.tone}>
-        {[paid.label, ...showWhoOwes(trip)].join(" · ")}
+      <AppText variant="small" tone={owed.debts ? paid.tone : "secondary"}>
+        {[paid.label, ...showWhoOwes(owed)].join(" · ")}
       </AppText>
     </TripTap>
   );

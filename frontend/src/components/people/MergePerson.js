@@ -1,4 +1,4 @@
-import { t } from "@tripcost/domain";
+import { ORGANISER_ID, t } from "@tripcost/domain";
 import { useState } from "react";
 import { useSelector } from "react-redux";
 
@@ -18,7 +18,7 @@ export default function MergePerson({ person, others }) {
   const [isOpen, setIsOpen] = useState(false);
   const [chosen, setChosen] = useState(null);
   const merged = Object.values(useSelector(selectPeopleById)).filter(
-    ({ mergedInto }) => mergedInto === person.id,
+    ({ id, mergedInto }) => mergedInto === person.id && id !== ORGANISER_ID,
   );
   const unmerging = useAction(unmergePerson);
   const merging = useAction(mergePerson, { onSuccess: close });
@@ -57,15 +57,15 @@ export default function MergePerson({ person, others }) {
       {isOpen && (
         <LongList items={others}>
           {(other) => (
-            <OptionRow key={other.id} title={other.name} onPress={() => setChosen(other)} />
+            <OptionRow key={other.id} title={other.label} onPress={() => setChosen(other)} />
           )}
         </LongList>
       )}
       {chosen && (
         <ConfirmDialog
           title={t("Is {name} the same person as {other}?", {
-            name: chosen.name,
-            other: person.name,
+            name: chosen.label,
+            other: person.label,
           })}
           message={t("Their balances are added together under {name}. No trip's amounts change.", {
             name: person.name,

@@ -1,12 +1,15 @@
 import {
   LIMITS,
   addPerson,
+  addSpareRow,
+  choosePerson,
+  identifyRows,
   isBlank,
-  personOn,
+  isZeroAmount,
   removePerson,
-  renamePerson,
   setSplitMode,
   t,
+  whoIs,
 } from "@tripcost/domain";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
@@ -15,6 +18,8 @@ import { useSelector } from "react-redux";
 import { useDriversCar } from "../../hooks/useDriversCar";
 import { splitLabels } from "../../services/display";
 import { newRowId } from "../../services/ids";
+import { selectTripDebts } from "../../store/ledger";
+import { selectPeopleById } from "../../store/peopleSlice";
 import { selectTrip } from "../../store/tripsSlice";
 import { space } from "../../theme";
 import AppText from "../ui/AppText";
@@ -28,9 +33,10 @@ import PersonRow from "./PersonRow";
 import RemovePerson from "./RemovePerson";
 
 /** The name under which the person has paid or been paid on the trip being edited, if they have. */
-function nameInPayments(trip, { id }) {
-  const isNamed = ({ from, to, isTakenBack }) => !isTakenBack && (from === id || to === id);
-  return trip?.records.some(isNamed) ? personOn(trip, id)?.name : undefined;
+function nameInPayments(id, debts, people) {
+  const isTheirs = ({ from, to }) => [from, to].includes(whoIs(id, people));
+  const hasPaid = ({ paid, setOff }) => !isZeroAmount(paid) || !isZeroAmount(setOff);
+  return debts?.filter(isTheirs).some(hasPaid) ? people[id]?.name : undefined;
 }
 
 /** Who rides, who drives and who pays, with each share once the costs are known. */
@@ -38,21 +44,25 @@ export default function PeopleCard({ form }) {
   const { draft, reading, edit } = form;
   const { participants } = draft;
   const savedTrip = useSelector((state) => selectTrip(state, draft.editsTripId));
+  const debts = useSelector((state) => savedTrip && selectTripDebts(state, savedTrip));
+  const people = useSelector(selectPeopleById);
+  const identities = identifyRows(draft, people, savedTrip?.input.participants);
   const [addedId, setAddedId] = useState(null);
   const [leaving, setLeaving] = useState(null);
   const car = useDriversCar(form);
   const hasRoom = participants.length < LIMITS.participants;
 
-  function add() {
+  function add(addRow = addPerson) {
     const id = newRowId();
     setAddedId(id);
-    edit(addPerson, id);
+    edit(addRow, id);
   }
 
-  function addKnown(name) {
-    const empty = participants.find((person) => isBlank(person.name));
-    if (empty) edit(renamePerson, empty.id, name);
-    else edit(addPerson, newRowId(), name);
+  function addKnown(person) {
+    const empty = participants.find(({ name }) => isBlank(name));
+    const id = empty?.id ?? newRowId();
+    if (!empty) edit(addPerson, id);
+    edit(choosePerson, id, person);
     car.follow({ mayAsk: false });
   }
 
@@ -68,14 +78,14 @@ export default function PeopleCard({ form }) {
         onChange={(mode) => edit(setSplitMode, mode)}
       />
       {participants.map((person, index) => {
-        const paidAs = nameInPayments(savedTrip, person);
+        const paidAs = nameInPayments(person.id, debts, people);
         const isLast = index === participants.length - 1;
         return (
           <PersonRow
             key={person.id}
-            {...{ form, index, paidAs, car }}
+            {...{ form, index, identities, paidAs, car }}
             isNew={person.id === addedId}
-            onSubmit={() => isLast && hasRoom && !isBlank(person.name) && add()}
+            onSubmit={() => isLast && hasRoom && !isBlank(person.name) && add(addSpareRow)}
             onRemove={participants.length > 1 && (() => remove(person, paidAs))}
           />
         );
@@ -86,7 +96,7 @@ export default function PeopleCard({ form }) {
         </AppText>
       )}
       <CarSwapNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
-      {hasRoom && <KnownPeople participants={participants} onPick={addKnown} />}
+      {hasRoom && <KnownPeople {...{ participants, identities }} onPick={addKnown} />}
       <Notice tone="warning" message={reading.payers.error?.message} />
       {hasRoom ? (
         <Button variant="secondary" icon="user-plus" label={t("Add person")} onPress={add} />

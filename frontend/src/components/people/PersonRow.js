@@ -1,4 +1,4 @@
-import { renamePerson, setDriver, setPays, t } from "@tripcost/domain";
+import { finishName, renamePerson, setDriver, setPays, t } from "@tripcost/domain";
 import { useState } from "react";
 import { View } from "react-native";
 
@@ -13,12 +13,13 @@ import RoundButton from "../ui/RoundButton";
 import Row from "../ui/Row";
 import Tap from "../ui/Tap";
 import TextField from "../ui/TextField";
-import PaidNote from "./PaidNote";
 import Rides from "./Rides";
 import Seats from "./Seats";
+import WhoNote from "./WhoNote";
 
 /** One line for a person, which opens to their seats and rides. `onRemove` is left out for the only one. */
-export default function PersonRow({ form, index, paidAs, car, isNew, onSubmit, onRemove }) {
+export default function PersonRow({ form, index, identities, paidAs, car, ...row }) {
+  const { isNew, onSubmit, onRemove } = row;
   const styles = useStyles();
   const { draft, reading, edit } = form;
   const person = draft.participants[index];
@@ -35,6 +36,11 @@ export default function PersonRow({ form, index, paidAs, car, isNew, onSubmit, o
     if (isDriver) return;
     edit(setDriver, id);
     car.follow({ mayAsk: true });
+  }
+
+  function leaveName() {
+    if (draft.removedPeople) edit(finishName, id);
+    if (isDriver) car.follow({ mayAsk: false });
   }
 
   return (
@@ -60,7 +66,7 @@ export default function PersonRow({ form, index, paidAs, car, isNew, onSubmit, o
           value={person.name}
           error={name.error}
           onChangeText={(text) => edit(renamePerson, id, text)}
-          onBlur={() => isDriver && car.follow({ mayAsk: false })}
+          onBlur={leaveName}
           onSubmitEditing={onSubmit}
           suffix={
             onRemove && (
@@ -94,7 +100,12 @@ export default function PersonRow({ form, index, paidAs, car, isNew, onSubmit, o
           {remarks.join(" · ")}
         </AppText>
       )}
-      <PaidNote {...{ person, paidAs, edit }} />
+      <WhoNote
+        {...{ paidAs, isOpen, edit }}
+        row={person}
+        identity={identities[index]}
+        others={identities.filter((_, position) => position !== index).map((other) => other.id)}
+      />
       {isOpen && (
         <View style={styles.options}>
           <Seats {...{ person, who, edit }} />

@@ -47,7 +47,7 @@ export default function RemovePerson({ form: { reading, edit }, car, person, pai
         <>
           {staying && <AppText tone="secondary">{staying}</AppText>}
           <ChoiceGroup label={t("Driver")}>
-            {others.map(({ id, name }) => choice(id, name))}
+            {others.map(({ id, name }) => choice(id, name || t("Someone with no name")))}
             {choice(null, t("Nobody in the list"))}
           </ChoiceGroup>
         </>

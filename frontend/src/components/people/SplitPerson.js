@@ -1,13 +1,10 @@
-import { attempt, namesakeCalled, t } from "@tripcost/domain";
+import { attempt, readText, t } from "@tripcost/domain";
 import { useState } from "react";
-import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
 import { FormCheckContext, useFormCheck } from "../../hooks/useFormCheck";
-import { fromDay } from "../../services/calendarDay";
-import { showDate } from "../../services/display";
+import { showDay } from "../../services/display";
 import { splitPerson } from "../../store/peopleActions";
-import { selectPeopleById } from "../../store/peopleSlice";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Disclosure from "../ui/Disclosure";
@@ -17,12 +14,11 @@ import Notice from "../ui/Notice";
 import TextField from "../ui/TextField";
 import Toggle from "../ui/Toggle";
 
-function SplitForm({ person, known, splitting }) {
+function SplitForm({ person, splitting }) {
   const check = useFormCheck();
-  const people = useSelector(selectPeopleById);
   const [text, setText] = useState("");
   const [tripIds, setTripIds] = useState([]);
-  const { value: namesake, error } = attempt(() => namesakeCalled(text, known, people));
+  const { value: name, error } = attempt(() => readText(text, "personName"));
   const isSome = tripIds.length > 0 && tripIds.length < person.trips.length;
   const toggle = (id) =>
     setTripIds(tripIds.includes(id) ? tripIds.filter((one) => one !== id) : [...tripIds, id]);
@@ -42,7 +38,7 @@ function SplitForm({ person, known, splitting }) {
         {({ id, input, result }) => (
           <Toggle
             key={id}
-            label={`${showDate(fromDay(input.date))} · ${result.title}`}
+            label={`${showDay(input.date)} · ${result.title}`}
             checked={tripIds.includes(id)}
             onPress={() => toggle(id)}
           />
@@ -59,7 +55,7 @@ function SplitForm({ person, known, splitting }) {
         label={t("Split off")}
         busy={splitting.isPending}
         onPress={() =>
-          namesake && isSome ? splitting.mutate({ person, namesake, tripIds }) : check.reveal()
+          name && isSome ? splitting.mutate({ person, name, tripIds }) : check.reveal()
         }
       />
     </FormCheckContext>
@@ -67,7 +63,7 @@ function SplitForm({ person, known, splitting }) {
 }
 
 /** For two people who have gone by one name. */
-export default function SplitPerson({ person, known }) {
+export default function SplitPerson({ person }) {
   const [isOpen, setIsOpen] = useState(false);
   const splitting = useAction(splitPerson, { onSuccess: () => setIsOpen(false) });
   return (
@@ -76,7 +72,7 @@ export default function SplitPerson({ person, known }) {
         tone="success"
         message={
           splitting.isSuccess &&
-          t("{name} is now a person of their own.", { name: splitting.variables.namesake.name })
+          t("{name} is now a person of their own.", { name: splitting.variables.name })
         }
       />
       {person.trips.length > 1 && (
@@ -86,7 +82,7 @@ export default function SplitPerson({ person, known }) {
           onToggle={() => setIsOpen(!isOpen)}
         />
       )}
-      {isOpen && <SplitForm {...{ person, known, splitting }} />}
+      {isOpen && <SplitForm {...{ person, splitting }} />}
     </>
   );
 }

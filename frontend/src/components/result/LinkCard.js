@@ -6,7 +6,7 @@ import { useBriefSuccess } from "../../hooks/useBriefSuccess";
 import { useTripMessage } from "../../hooks/useTripMessage";
 import { showDate } from "../../services/display";
 import { hasShareSheet } from "../../services/platform";
-import { syncLink } from "../../store/sync/outbox";
+import { refreshLink } from "../../store/sync/outbox";
 import { space } from "../../theme";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
@@ -18,7 +18,7 @@ import Row from "../ui/Row";
 export default function LinkCard({ trip, state }) {
   const { id, url, expiresAt } = trip.link;
   const message = useTripMessage(trip, state);
-  const refreshing = useBriefSuccess(useAction(() => syncLink(id)));
+  const refreshing = useBriefSuccess(useAction(() => refreshLink(id)));
   if (state === "gone") {
     return (
       <Notice message={t("The earlier link is expired or not found. You can make a new one.")} />

@@ -1,11 +1,10 @@
 import { t } from "@tripcost/domain";
 import { View } from "react-native";
-import { useSelector } from "react-redux";
 
+import { useTripDebts } from "../../hooks/useTripDebts";
 import { useTripMessage } from "../../hooks/useTripMessage";
 import { payeesOf } from "../../services/debtWords";
 import { hasShareSheet } from "../../services/platform";
-import { selectPeopleById } from "../../store/peopleSlice";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
@@ -15,7 +14,7 @@ import HowToPay from "./HowToPay";
 /** What goes into the message, for as long as someone has money to receive. */
 export default function MessageCard({ trip, state }) {
   const message = useTripMessage(trip, state);
-  const payees = payeesOf(trip, useSelector(selectPeopleById));
+  const payees = payeesOf(useTripDebts(trip));
   if (payees.length === 0) return null;
   return (
     <Card title={t("Message")}>

@@ -1,41 +1,54 @@
-import { isOpen, paymentsOn, t } from "@tripcost/domain";
+import { isOpen, isZeroAmount, t } from "@tripcost/domain";
 import { StyleSheet, View } from "react-native";
 
-import { showDate, showMoney } from "../../services/display";
+import { showMoney } from "../../services/display";
 import { space } from "../../theme";
+import PartPayment from "../payments/PartPayment";
+import Repeats from "../payments/Repeats";
+import { showOrigin } from "../payments/paymentWords";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
-import PartPayment from "./PartPayment";
 
-function describe({ amount, records }, currency) {
-  const claim = records.find(({ by }) => by === "link");
-  const [money, day] = [showMoney(amount, currency), showDate(new Date((claim ?? records[0]).at))];
-  return claim
-    ? t("{money} was marked paid on the link on {day}.", { money, day })
-    : t("{money} was marked paid on {day}.", { money, day });
-}
-
-/** A debt's payments, with ways to take the last one back and to add a part of the rest. */
-export default function Payments({ trip, debt, onPay, onTakeBack }) {
-  const payments = paymentsOn(debt, trip.records);
-  return (
-    <View style={styles.payments}>
-      {payments.map((payment) => (
-        <AppText key={payment.total} variant="small" tone="secondary">
-          {describe(payment, debt.currency)}
+/** The `payments` that have gone to a debt, with ways to take each back and to end the rest. */
+export default function Payments({ debt, payments, recording, onRecord, onTakeBack }) {
+  function renderPayment(payment) {
+    const [report] = payment.reports;
+    const amount = showMoney(report.amount, report.currency);
+    return (
+      <View key={report.id}>
+        <AppText variant="small" tone="secondary">
+          {showOrigin(report)} {report.tripIds.length > 1 && t("It was for several trips.")}
         </AppText>
-      ))}
-      {payments.length > 0 && (
         <Button
           variant="link"
           icon="rotate-left"
-          label={t("Take back {amount}", {
-            amount: showMoney(payments.at(-1).amount, debt.currency),
-          })}
-          onPress={onTakeBack}
+          label={
+            isZeroAmount(report.amount) ? t("Take it back") : t("Take back {amount}", { amount })
+          }
+          onPress={() => onTakeBack(payment)}
         />
+        <Repeats {...{ payment, recording }} />
+      </View>
+    );
+  }
+
+  return (
+    <View style={styles.payments}>
+      {payments.map(renderPayment)}
+      {isOpen(debt) && (
+        <>
+          <PartPayment
+            key={debt.open}
+            currency={debt.currency}
+            onPay={(amount) => onRecord({ amount })}
+          />
+          <Button
+            variant="link"
+            label={t("Let it go")}
+            onPress={() => onRecord({ kind: "letGo" })}
+          />
+        </>
       )}
-      {isOpen(debt) && <PartPayment key={debt.paid} {...{ debt, onPay }} />}
     </View>
   );
 }

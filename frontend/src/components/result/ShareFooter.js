@@ -6,7 +6,7 @@ import { useSelector } from "react-redux";
 import { useAction } from "../../hooks/useAction";
 import { useTripMessage } from "../../hooks/useTripMessage";
 import { hasShareSheet } from "../../services/platform";
-import { publishLink } from "../../store/sync/links";
+import { publishLink } from "../../store/sync/tripLinks";
 import { selectJobs } from "../../store/sync/outboxSlice";
 import { selectTrip } from "../../store/tripsSlice";
 import { space } from "../../theme";

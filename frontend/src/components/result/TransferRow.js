@@ -1,7 +1,8 @@
-import { isOpen, isZeroAmount, personOn, sumAmounts, t, tripDebts } from "@tripcost/domain";
+import { isAsked, isOpen, isZeroAmount, t } from "@tripcost/domain";
 import { useId, useState } from "react";
 import { View } from "react-native";
 
+import { showName } from "../../services/balanceWords";
 import { showDebt } from "../../services/debtWords";
 import { showMoney } from "../../services/display";
 import { space, textWidth, themedStyles } from "../../theme";
@@ -13,26 +14,49 @@ import Tap from "../ui/Tap";
 import Payments from "./Payments";
 
 /** The payer's name, with the payee's where the payer has more than one row. */
-function nameOf(trip, { from, to }) {
-  const [payer, payee] = [from, to].map((id) => personOn(trip, id)?.name ?? t("Organiser"));
-  return tripDebts(trip).filter((debt) => debt.from === from).length > 1
+function showPayer({ from, to }, debts, nameOf) {
+  const [payer, payee] = [from, to].map((id) => showName(nameOf(id)));
+  return debts.filter((debt) => debt.from === from).length > 1
     ? t("{payer} to {payee}", { payer, payee })
     : payer;
 }
 
+/** How the row's figure comes about, unless it is simply what the trip asks. */
+function showWorking(debt) {
+  const { amount, paid, setOff, letGo, open, currency } = debt;
+  const isPlain = !isAsked(debt) || (isOpen(debt) ? open : paid) === amount;
+  const money = (figure) => !isZeroAmount(figure) && showMoney(figure, currency);
+  if (isPlain && !(isOpen(debt) && money(paid))) return "";
+  return [
+    money(amount) && t("{amount} for this trip", { amount: money(amount) }),
+    money(paid) && t("{amount} paid", { amount: money(paid) }),
+    money(setOff) && t("{amount} set off", { amount: money(setOff) }),
+    money(letGo) && t("{amount} let go", { amount: money(letGo) }),
+  ]
+    .filter(Boolean)
+    .join(" · ");
+}
+
+function showLabel(debt, name) {
+  if (debt.isRefund) return t("Paid back: {name}", { name });
+  const isLetGo = !isOpen(debt) && !isZeroAmount(debt.letGo);
+  return isLetGo ? t("Settled: {name}", { name }) : t("Paid: {name}", { name });
+}
+
 /** One debt. A tap pays what is open or takes the last payment back, and it opens to its payments. */
-export default function TransferRow({ trip, debt, onPay, onTakeBack }) {
+export default function TransferRow({ debt, debts, nameOf, ...actions }) {
   const styles = useStyles();
   const wordsId = useId();
   const [isExpanded, setIsExpanded] = useState(false);
   const { amount, paid, open, currency, isRefund } = debt;
-  const money = (figure) => showMoney(figure, currency);
-  const name = nameOf(trip, debt);
-  const words = showDebt(trip, debt);
-  const figure = money(isZeroAmount(amount) ? sumAmounts([paid, open], currency) : amount);
+  const { payments, onRecord, onTakeBack } = actions;
+  const name = showPayer(debt, debts, nameOf);
+  const words = showDebt(debt, nameOf);
+  const figure = showMoney(isOpen(debt) ? open : isAsked(debt) ? amount : paid, currency);
+  const working = showWorking(debt);
   const balance = isRefund
-    ? t("{open} due back", { open: money(open) })
-    : open !== amount && t("{open} still owed", { open: money(open) });
+    ? t("{open} due back", { open: figure })
+    : isOpen(debt) && working && t("{open} still owed", { open: figure });
 
   return (
     <View testID="transfer" style={styles.transfer}>
@@ -40,17 +64,24 @@ export default function TransferRow({ trip, debt, onPay, onTakeBack }) {
         <Tap
           role="checkbox"
           aria-checked={!isOpen(debt)}
-          aria-label={isRefund ? t("Paid back: {name}", { name }) : t("Paid: {name}", { name })}
+          aria-label={showLabel(debt, name)}
           aria-describedby={wordsId}
-          accessibilityHint={[words, figure, isOpen(debt) && balance].filter(Boolean).join(", ")}
-          onPress={() => (isOpen(debt) ? onPay() : onTakeBack())}
+          accessibilityHint={[words, figure, working, balance].filter(Boolean).join(", ")}
+          onPress={() =>
+            isOpen(debt) ? onRecord() : payments.length > 0 && onTakeBack(payments.at(-1))
+          }
           style={styles.tick}
         >
           <CheckMark checked={!isOpen(debt)} />
           <Row id={wordsId} spread style={styles.words}>
             <View style={styles.sentence}>
               <AppText variant="strong">{words} </AppText>
-              {isOpen(debt) && balance && (
+              {Boolean(working) && (
+                <AppText variant="small" tone="secondary">
+                  {working}
+                </AppText>
+              )}
+              {Boolean(balance) && (
                 <AppText variant="small" tone="warning">
                   {balance}
                 </AppText>
@@ -68,7 +99,7 @@ export default function TransferRow({ trip, debt, onPay, onTakeBack }) {
           style={styles.more}
         />
       </View>
-      {isExpanded && <Payments {...{ trip, debt, onPay, onTakeBack }} />}
+      {isExpanded && <Payments debt={debt} {...actions} />}
     </View>
   );
 }

@@ -1,25 +1,19 @@
-import {
-  debtKey,
-  recordPayment,
-  restorePayment,
-  t,
-  takeBackPayment,
-  tripDebts,
-} from "@tripcost/domain";
+import { debtKey, entryForDebt, paymentsOnDebt, repeatsOnTrip, t } from "@tripcost/domain";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
 
-import { useAction } from "../../hooks/useAction";
+import { useRecording } from "../../hooks/useRecording";
+import { useTripDebts } from "../../hooks/useTripDebts";
 import { showMoney } from "../../services/display";
-import { newRowId } from "../../services/ids";
-import { changePayments } from "../../store/sync/links";
+import { newStamp } from "../../store/payments";
 import { paidSummary } from "../history/paidSummary";
+import Outcome from "../payments/Outcome";
+import Questions from "../payments/Questions";
 import AppText from "../ui/AppText";
-import Button from "../ui/Button";
 import Card from "../ui/Card";
-import Notice from "../ui/Notice";
 import Pill from "../ui/Pill";
 import Row from "../ui/Row";
+import TakeBackQuestion from "./TakeBackQuestion";
 import TransferRow from "./TransferRow";
 
 const splitCaptions = () => ({
@@ -28,15 +22,17 @@ const splitCaptions = () => ({
   selected: t("Total, split among those selected"),
 });
 
-const stamp = () => ({ id: newRowId(), at: Date.now() });
-
 /** The total, and who pays whom to settle it. */
 export default function TransfersCard({ trip }) {
   const { input, result } = trip;
-  const changing = useAction((change) => changePayments(trip.id, change));
-  const [takenBack, setTakenBack] = useState(null);
-  const change = (edit, undoable = null) =>
-    changing.mutate(edit, { onSuccess: () => setTakenBack(undoable) });
+  const { ledger, debts, nameOf } = useTripDebts(trip);
+  const recording = useRecording();
+  const [askedAbout, setAskedAbout] = useState(null);
+
+  function takeBack(payment) {
+    setAskedAbout(null);
+    recording.takeBack(payment);
+  }
 
   return (
     <Card>
@@ -45,38 +41,37 @@ export default function TransfersCard({ trip }) {
           <AppText variant="display" testID="total" style={styles.total}>
             {showMoney(result.total, input.currency)}
           </AppText>
-          <Pill {...paidSummary(trip)} />
+          <Pill {...paidSummary(debts)} />
         </Row>
         <AppText variant="small" tone="secondary">
           {splitCaptions()[input.splitMode]}
         </AppText>
       </View>
-      <Notice
-        tone="danger"
-        message={
-          changing.error &&
-          t("The payment was not saved. {reason}", { reason: changing.error.message })
-        }
-      />
+      <Questions repeats={repeatsOnTrip(ledger, trip.id)} labelOf={nameOf} recording={recording} />
       <View>
-        {tripDebts(trip).map((debt) => (
+        {debts.map((debt) => (
           <TransferRow
             key={debtKey(debt)}
-            {...{ trip, debt }}
-            onPay={(amount) =>
-              change((stored) => recordPayment(stored, debt, { ...stamp(), amount }))
+            {...{ debt, debts, nameOf, recording }}
+            payments={paymentsOnDebt(ledger, trip.id, debt)}
+            onRecord={(facts) =>
+              recording.add(entryForDebt(ledger, trip, debt, { ...newStamp(), ...facts }))
             }
-            onTakeBack={() => change((stored) => takeBackPayment(stored, debt), debt)}
+            onTakeBack={(payment) =>
+              payment.reports[0].tripIds.length > 1 ? setAskedAbout(payment) : takeBack(payment)
+            }
           />
         ))}
       </View>
-      <Notice message={takenBack && t("The payment was taken back.")}>
-        <Button
-          variant="link"
-          label={t("Undo")}
-          onPress={() => change((stored) => restorePayment(stored, takenBack, stamp()))}
+      <Outcome recording={recording} />
+      {askedAbout && (
+        <TakeBackQuestion
+          payment={askedAbout}
+          nameOf={nameOf}
+          onConfirm={() => takeBack(askedAbout)}
+          onCancel={() => setAskedAbout(null)}
         />
-      </Notice>
+      )}
     </Card>
   );
 }

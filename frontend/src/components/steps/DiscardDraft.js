@@ -1,7 +1,7 @@
 import { t } from "@tripcost/domain";
 
 import { useAction } from "../../hooks/useAction";
-import { discardDraft } from "../../store/draftsSlice";
+import { giveUpDraft } from "../../store/draftsSlice";
 import ConfirmButton from "../ui/ConfirmButton";
 
 const newTrip = () => ({
@@ -21,7 +21,7 @@ export default function DiscardDraft({ draft, style }) {
     <ConfirmButton
       label={label}
       question={{ ...question, confirmLabel: t("Discard") }}
-      action={useAction(() => discardDraft(draft.id))}
+      action={useAction(() => giveUpDraft(draft.id))}
       style={style}
     />
   );

@@ -5,10 +5,10 @@ import AppText from "./AppText";
 import Row from "./Row";
 
 /** A name at the left and an amount at the right, under a hairline. `children` go beneath. */
-export default function MoneyRow({ name, detail, amount, testID, children }) {
+export default function MoneyRow({ name, detail, amount, isStruck, testID, style, children }) {
   const styles = useStyles();
   return (
-    <View testID={testID} style={styles.row}>
+    <View testID={testID} style={[styles.row, style]}>
       <Row accessible spread style={styles.line}>
         <View style={styles.words}>
           <AppText variant="strong" style={styles.name}>
@@ -20,7 +20,11 @@ export default function MoneyRow({ name, detail, amount, testID, children }) {
             </AppText>
           )}
         </View>
-        <AppText variant="strong" testID="amount" style={styles.amount}>
+        <AppText
+          variant="strong"
+          testID="amount"
+          style={[styles.amount, isStruck && styles.struck]}
+        >
           {amount}
         </AppText>
       </Row>
@@ -34,5 +38,6 @@ const useStyles = themedStyles((colors) => ({
   line: { alignItems: "flex-start" },
   words: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(120) },
   name: { textAlign: "left" },
+  struck: { textDecorationLine: "line-through" },
   amount: { marginLeft: "auto", maxWidth: "100%" },
 }));

@@ -13,6 +13,6 @@ export const replaceShare = (id, body, token) => send("PUT", `/shares/${id}`, bo
 
 export const removeShare = (id, token) => send("DELETE", `/shares/${id}`, undefined, token);
 
-/** Gives the server this device's records of payments, and resolves to `{ records, isExpired }`. */
+/** Tells a link what has been paid, and resolves to `{ claims, isExpired, digest }`. */
 export const exchangeRecords = (id, body, token) =>
   send("POST", `/shares/${id}/records`, body, token);

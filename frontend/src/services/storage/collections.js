@@ -17,3 +17,5 @@ export const storedTrips = collection("trip");
 export const storedDrafts = collection("draft");
 export const storedVehicles = collection("vehicle");
 export const storedPeople = collection("person");
+export const storedEntries = collection("entry");
+export const storedDeletions = collection("deleted");

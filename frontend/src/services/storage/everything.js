@@ -1,6 +1,7 @@
 // All that a backup covers, wherever the device keeps it.
-import { isBackedUp, splitKey } from "@tripcost/domain";
+import { isBackedUp, spelledOut, splitKey } from "@tripcost/domain";
 
+import { dayAt } from "../calendarDay";
 import { readToken, writeToken } from "./linkTokens";
 import { listKeys, readRecord, writeRecord } from "./records";
 
@@ -17,7 +18,7 @@ export async function readEverything() {
   const tokens = await Promise.all(
     linkIds.map(async (id) => [`${TOKEN}:${id}`, await readToken(id)]),
   );
-  return Object.fromEntries([...records, ...tokens].filter(([, data]) => data));
+  return spelledOut(Object.fromEntries([...records, ...tokens].filter(([, data]) => data)), dayAt);
 }
 
 export function writeRecordOrToken(key, data) {

@@ -82,12 +82,8 @@ async function setAsideIfUnreadable(key) {
   unreadableKeys.delete(key);
 }
 
-/** What is stored under it is derived from the trips and the people, and must not outlive a change. */
-export const SUMMARY_KEY = "summary";
-
 const change = (key, apply) =>
   withStorage(async () => {
-    if (["trip", "person"].includes(splitKey(key)[0])) await AsyncStorage.removeItem(SUMMARY_KEY);
     await setAsideIfUnreadable(key);
     await apply();
   });
@@ -96,6 +92,16 @@ export const writeRecord = (key, data) =>
   change(key, () => AsyncStorage.setItem(key, JSON.stringify(sealRecord(data, splitKey(key)[0]))));
 
 export const removeRecord = (key) => change(key, () => AsyncStorage.removeItem(key));
+
+/** Runs `keep` and then `remove`. Full storage has room for what is kept only once the rest has gone. */
+export async function keepAndRemove(keep, remove) {
+  const isKept = await keep().then(
+    () => true,
+    () => false,
+  );
+  await remove();
+  if (!isKept) await keep();
+}
 
 /** The keys of the records that have been found unreadable, now or on an earlier launch. */
 export async function listUnreadable() {

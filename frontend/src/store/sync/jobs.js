@@ -1,18 +1,15 @@
 // What each kind of job does. All of them are safe to repeat.
-import { changeCount, mergeRecords, withPayee, withRecords } from "@tripcost/domain";
+import { standingOf, uploadOf } from "@tripcost/domain";
 
-import {
-  createShare,
-  exchangeRecords,
-  isGone,
-  removeShare,
-  replaceShare,
-} from "../../services/api/shares";
+import { createShare, isGone, removeShare, replaceShare } from "../../services/api/shares";
 import { readToken, removeToken } from "../../services/storage/linkTokens";
-import { storedTrips } from "../../services/storage/collections";
-import { changeTrip } from "../tripsSlice";
-import { finishJob } from "./outboxSlice";
-import { syncStatement } from "./statements";
+import { changeTrip } from "../changingTrips";
+import { selectLedger } from "../ledger";
+import { selectTrip } from "../tripsSlice";
+import { exchange, tellingOf } from "./exchange";
+import { changeJob, finishJob, queueJob, selectJobs } from "./outboxSlice";
+
+export { isBehind } from "./exchange";
 
 const RETRIED_REFUSALS = [408, 429];
 
@@ -26,87 +23,111 @@ const changeLink = ({ id, tripId }, changes) =>
     return trip.link?.id === id && isNews ? { ...trip, link: { ...trip.link, ...changes } } : trip;
   });
 
-const GONE = { records: [], isExpired: true };
+/** Queues the trip as it is now for its link, whenever that gets through. */
+export const queueUpload = (tripId) => async (dispatch, getState) => {
+  const trip = selectTrip(getState(), tripId);
+  const { upload, people } = uploadOf(trip, selectLedger(getState()));
+  const job = { id: trip.link.id, kind: "publish", tripId, upload, digest: trip.result.digest };
+  await dispatch(changeLink(job, { people }));
+  await dispatch(queueJob(job));
+  return job;
+};
 
-/**
- * Swaps payments with the server, and resolves to its last answer. An expired link keeps its claims
- * until they have been sent back, so then it swaps again.
- */
-const swapPayments =
-  (job, { payeeId }) =>
-  async (dispatch) => {
-    const [trip, token] = await Promise.all([storedTrips.read(job.tripId), readToken(job.id)]);
-    if (!trip || !token) return GONE;
-    const isOutdated = trip.link?.id !== job.id || trip.link.digest !== trip.result.digest;
-    const body = { records: trip.records, isOutdated, payee: payeeId };
-    const answer = await exchangeRecords(job.id, body, token).catch((error) => {
-      if (isGone(error)) return GONE;
+/** Makes or replaces the link's page. Resolves to its `url` and `expiresAt`, or null if it has gone. */
+const send =
+  (job, { isMade, digest }) =>
+  async (_, getState) => {
+    const token = await readToken(job.id);
+    if (!token) return null;
+    const { applied, collected } = tellingOf(job, getState());
+    const body = { ...job.upload, applied, collected, ...(digest && { digest }) };
+    try {
+      const made = await (isMade ? replaceShare(job.id, body, token) : createShare(body, token));
+      return { url: made.link, expiresAt: made.expiresAt };
+    } catch (error) {
+      if (isGone(error)) return null;
       throw error;
-    });
-
-    const records = payeeId ? withPayee(answer.records, payeeId) : answer.records;
-    if (changeCount(mergeRecords(trip.records, records)) === changeCount(trip.records))
-      return answer;
-    await dispatch(changeTrip(job.tripId, (current) => withRecords(current, records)));
-    return answer.isExpired ? dispatch(swapPayments(job, { payeeId })) : answer;
+    }
   };
 
-const collect = (job) => async (dispatch) => {
-  const { link } = (await storedTrips.read(job.tripId)) ?? {};
+const collect = (job) => async (dispatch, getState) => {
+  const { link } = selectTrip(getState(), job.tripId) ?? {};
   if (link?.id !== job.id || !link.url) return;
-  const { isExpired, digest } = await dispatch(swapPayments(job, link));
+  const { isExpired, isCollected, digest } = await dispatch(exchange(job));
   // The server knows best what the link shows: a late upload may have replaced a newer one.
-  const shown = { payeeId: undefined, digest: digest ?? link.digest };
-  await dispatch(changeLink(job, isExpired ? { stage: "closed" } : shown));
+  const ended = { stage: isCollected ? "closed" : "gone" };
+  await dispatch(changeLink(job, isExpired ? ended : { digest: digest ?? link.digest }));
 };
 
-const upload = (job) => async (dispatch) => {
-  const [trip, token] = await Promise.all([storedTrips.read(job.tripId), readToken(job.id)]);
-  if (trip?.link?.id !== job.id) return;
-  if (!token) return dispatch(changeLink(job, { stage: "closed" }));
-  const { digest } = job;
-  const body = { ...job.upload, digest, records: trip.records, payee: trip.link.payeeId };
+const publish = (queued) => async (dispatch, getState) => {
+  const { link } = selectTrip(getState(), queued.tripId) ?? {};
+  if (link?.id !== queued.id) return dispatch(finishJob(queued));
+  const job = queued.upload ? queued : await dispatch(queueUpload(queued.tripId));
   try {
-    const made = await (trip.link.url
-      ? replaceShare(job.id, body, token)
-      : createShare(body, token));
-    await dispatch(changeLink(job, { url: made.link, expiresAt: made.expiresAt, digest }));
-  } catch (error) {
-    if (!isGone(error)) throw error;
-    await dispatch(changeLink(job, { stage: "gone" }));
-  }
-};
-
-const publish = (job) => async (dispatch) => {
-  try {
-    await dispatch(upload(job));
+    const made = await dispatch(send(job, { isMade: Boolean(link.url), digest: job.digest }));
+    await dispatch(changeLink(job, made ? { ...made, digest: job.digest } : { stage: "gone" }));
   } catch (error) {
     if (willNeverPass(error)) await dispatch(finishJob(job));
+    // A server that refuses the update may still have claims.
+    if (error.status) await dispatch(collect(job)).catch(() => {});
     throw error;
   }
   await dispatch(finishJob(job));
-  await dispatch(collect(job));
+  return dispatch(collect(job));
 };
 
+/** Removes a link that has ended. Claims that this device cannot place are left for another. */
+const forget =
+  (job, { isCollected }) =>
+  async (dispatch) => {
+    const token = await readToken(job.id);
+    try {
+      if (token && isCollected) await removeShare(job.id, token);
+    } catch (error) {
+      if (!willNeverPass(error)) throw error;
+    }
+    await removeToken(job.id);
+    await dispatch(finishJob(job));
+  };
+
 const remove = (job) => async (dispatch) => {
-  const token = await readToken(job.id);
-  try {
-    if (token) await removeShare(job.id, token);
-  } catch (error) {
-    if (!willNeverPass(error)) throw error;
-  }
-  await removeToken(job.id);
-  await dispatch(finishJob(job));
+  const last = job.people
+    ? await dispatch(exchange(job, { isEnding: true }))
+    : { isCollected: true };
+  await dispatch(forget(job, last));
 };
 
 /** A link that has been replaced takes claims for as long as the server says that it lives. */
 const retire = (job) => async (dispatch) => {
-  const { isExpired } = await dispatch(swapPayments(job, job));
-  if (isExpired) await dispatch(remove(job));
+  const answer = await dispatch(exchange(job));
+  if (answer.isExpired) await dispatch(forget(job, answer));
 };
 
-const statement = (job) => async (dispatch) => {
-  if (await dispatch(syncStatement(job))) await dispatch(remove(job));
+const digestOf = ({ versions }) => versions.at(-1).digest;
+
+/** Changes the statement, unless it has been updated meanwhile. */
+const changeVersion = (job, changes) =>
+  changeJob(job.id, (now) => (digestOf(now) === digestOf(job) ? { ...now, ...changes } : now));
+
+const statement = (queued) => async (dispatch, getState) => {
+  const current = () => selectJobs(getState())[queued.id] ?? queued;
+  if (!queued.isSent && !queued.isEnding) {
+    const made = await dispatch(
+      send(queued, { isMade: Boolean(queued.url), digest: digestOf(queued) }),
+    );
+    await dispatch(changeJob(queued.id, (now) => ({ ...now, ...made })));
+    await dispatch(changeVersion(queued, { isSent: true }));
+  }
+  const job = current();
+  const answer = await dispatch(exchange(job, job));
+  if (answer.isExpired) return dispatch(forget(job, answer));
+
+  // A page that asks for money which nobody owes is withdrawn, and a late upload is replaced.
+  const isVoid = standingOf(job, selectLedger(getState())).isVoid;
+  const isOvertaken = answer.digest !== digestOf(job) && Boolean(digestOf(job)) && queued.isSent;
+  if (!isVoid && !isOvertaken) return undefined;
+  await dispatch(changeVersion(job, isVoid ? { isEnding: true } : { isSent: false }));
+  return dispatch(statement(current()));
 };
 
 export const JOBS = { collect, publish, retire, statement, delete: remove };

@@ -2,9 +2,11 @@
 import { onReconnect } from "../../services/api/queryClient";
 import { onAppReturn } from "../../services/platform";
 import { takingTurns } from "../../services/takingTurns";
+import { selectAreTripsLoaded } from "../tripsSlice";
 import { selectFailedIds, selectJobs, tried } from "./outboxSlice";
 
 const LINKS_AT_ONCE = 6;
+const MOST_ROUNDS = 3;
 const FIRST_RETRY_MS = 15_000;
 const LAST_RETRY_MS = 10 * 60_000;
 
@@ -12,6 +14,8 @@ const lanes = new Map();
 
 /** A link with no stored job is collected from, until it has nothing more to give. */
 function selectAllJobs(state) {
+  // A link must never be told a part of the ledger. Launch syncs once it has read all of it.
+  if (!selectAreTripsLoaded(state)) return {};
   const collecting = Object.values(state.trips.byId)
     .filter(({ link }) => link?.url && link.stage !== "closed")
     .map(({ id, link }) => [link.id, { id: link.id, kind: "collect", tripId: id }]);
@@ -19,7 +23,7 @@ function selectAllJobs(state) {
 }
 
 /** Does whatever the link needs by the time that its turn comes. Rejects if that fails. */
-export const syncLink = (id) => (dispatch, getState) => {
+const syncLink = (id) => (dispatch, getState) => {
   if (!lanes.has(id)) lanes.set(id, takingTurns());
   return lanes.get(id)(async () => {
     let hasFailed = true;
@@ -42,20 +46,38 @@ async function syncSome(dispatch, waiting) {
 }
 
 /**
- * Never rejects: what fails stays in the outbox. Links that failed before go last. Statements go
- * first for their claims, and again at the end for what the trips' own links have brought.
+ * Syncs the links with those `ids`, or all of them, and then each one that is behind the ledger, so
+ * that a claim on one page reaches the others. Never rejects: what fails stays in the outbox.
  */
 export const syncLinks = (ids) => async (dispatch, getState) => {
-  const failed = selectFailedIds(getState());
-  const statements = Object.values(selectJobs(getState()))
-    .filter(({ kind }) => kind === "statement")
-    .map(({ id }) => id);
-  const waiting = [
-    ...new Set([...statements, ...(ids ?? Object.keys(selectAllJobs(getState())))]),
-  ].sort((first, second) => failed.includes(first) - failed.includes(second));
-  const before = getState().trips;
-  await syncSome(dispatch, waiting);
-  if (getState().trips !== before) await syncSome(dispatch, statements);
+  const failedBefore = selectFailedIds(getState());
+  const synced = new Set();
+  let waiting = ids ?? Object.keys(selectAllJobs(getState()));
+  for (let round = 0; round < MOST_ROUNDS; round += 1) {
+    for (const id of waiting) synced.add(id);
+    await syncSome(
+      dispatch,
+      [...waiting].sort(
+        (first, second) => failedBefore.includes(first) - failedBefore.includes(second),
+      ),
+    );
+    if (Object.keys(selectAllJobs(getState())).length === 0) return;
+    const { isBehind } = await import("./jobs").catch(() => ({}));
+    const state = getState();
+    waiting = Object.values(selectAllJobs(state))
+      .filter((job) => !(synced.has(job.id) && selectFailedIds(state).includes(job.id)))
+      .filter((job) => isBehind?.(job, state))
+      .map(({ id }) => id);
+  }
+};
+
+/** Tells the links of a change to the ledger, in the background. */
+export const syncChanges = () => (dispatch) => void dispatch(syncLinks([]));
+
+/** Syncs one link, and rejects if that fails. Its claims then reach the other pages. */
+export const refreshLink = (id) => async (dispatch) => {
+  await dispatch(syncLink(id));
+  dispatch(syncChanges());
 };
 
 /** Syncs on return to the app and on reconnect, and retries with back-off. Returns `stop`. */

@@ -3,13 +3,15 @@ import { createSlice } from "@reduxjs/toolkit";
 
 import { collection } from "../../services/storage/collections";
 import { inTurn } from "../../services/storage/records";
+import { allLoaded } from "../tripsSlice";
 
 const stored = collection("outbox");
 const storedInFormat1 = collection("link-removal");
 
 const slice = createSlice({
   name: "outbox",
-  initialState: { jobs: {}, failedIds: [] },
+  // `lastTold` is what each link has heard of the ledger since launch.
+  initialState: { jobs: {}, failedIds: [], lastTold: {} },
   reducers: {
     loaded(state, { payload }) {
       state.jobs = Object.fromEntries(payload.map((job) => [job.id, job]));
@@ -20,6 +22,9 @@ const slice = createSlice({
     done(state, { payload }) {
       delete state.jobs[payload];
     },
+    told(state, { payload: { id, telling } }) {
+      state.lastTold[id] = telling;
+    },
     tried(state, { payload: { id, hasFailed } }) {
       if (hasFailed === state.failedIds.includes(id)) return;
       state.failedIds = hasFailed
@@ -27,19 +32,27 @@ const slice = createSlice({
         : state.failedIds.filter((one) => one !== id);
     },
   },
+  extraReducers: (builder) =>
+    builder.addCase(allLoaded, (state, { payload }) => {
+      for (const job of payload.jobs) state.jobs[job.id] ??= job;
+    }),
 });
 
 export default slice.reducer;
 
-export const { tried } = slice.actions;
+export const { told, tried } = slice.actions;
 
 export const selectJobs = (state) => state.outbox.jobs;
 
 /** The links whose last try failed. */
 export const selectFailedIds = (state) => state.outbox.failedIds;
 
+export const selectLastTold = (state) => state.outbox.lastTold;
+
+const isRemoval = (job) => job?.kind === "delete" || job?.isEnding;
+
 export const selectHasFailedDelete = (state) =>
-  selectFailedIds(state).some((id) => selectJobs(state)[id]?.kind === "delete");
+  selectFailedIds(state).some((id) => isRemoval(selectJobs(state)[id]));
 
 export const loadOutbox = () => (dispatch) =>
   inTurn(async () => {
@@ -50,6 +63,16 @@ export const loadOutbox = () => (dispatch) =>
 /** Takes the place of the link's earlier job. */
 export const queueJob = (job) => (dispatch) =>
   inTurn(async () => {
+    await stored.write(job);
+    dispatch(slice.actions.queued(job));
+  });
+
+/** Stores `change(job)`, if the link still has a job. */
+export const changeJob = (id, change) => (dispatch, getState) =>
+  inTurn(async () => {
+    const current = selectJobs(getState())[id];
+    const job = current && change(current);
+    if (job === current) return;
     await stored.write(job);
     dispatch(slice.actions.queued(job));
   });

@@ -1,64 +1,52 @@
-// A statement lives in the outbox, as the job of its link, until that link has expired.
-import {
-  changeCount,
-  mergeRecords,
-  paymentsOfClaims,
-  recordsMatchingTrips,
-  statementState,
-  withRecords,
-} from "@tripcost/domain";
+// A statement lives in the outbox, as the job of its link, until that link has ended.
+import { createSelector } from "@reduxjs/toolkit";
+import { pairKeyOfStatement, statementUpload, versionOf } from "@tripcost/domain";
 
-import { createShare, exchangeRecords, isGone } from "../../services/api/shares";
 import { newRowId } from "../../services/ids";
-import { storedTrips } from "../../services/storage/collections";
-import { readToken } from "../../services/storage/linkTokens";
-import { changeTrips } from "../tripsSlice";
-import { queueJob } from "./outboxSlice";
+import { selectPeopleById, changePerson } from "../peopleSlice";
+import { queueingInTurn, reserveLinkId } from "./linkIds";
+import { refreshLink } from "./outbox";
+import { changeJob, queueJob, selectJobs } from "./outboxSlice";
 
-/** Adds each `{ tripId, record }` to its trip. */
-export function addPayments(payments) {
-  const byTrip = new Map();
-  for (const { tripId, record } of payments)
-    byTrip.set(tripId, [...(byTrip.get(tripId) ?? []), record]);
-  return changeTrips([...byTrip.keys()], (trip) => withRecords(trip, byTrip.get(trip.id)));
-}
+/** The statements between a balance's two people, by its `key`. */
+export const selectStatements = createSelector(
+  [selectJobs, selectPeopleById, (_, key) => key],
+  (jobs, people, key) =>
+    Object.values(jobs).filter(
+      (job) => job.kind === "statement" && pairKeyOfStatement(job, people) === key,
+    ),
+);
 
-async function readCoveredTrips({ covers }) {
-  const trips = await Promise.all(covers.map(({ tripId }) => storedTrips.read(tripId)));
-  return Object.fromEntries(trips.filter(Boolean).map((trip) => [trip.id, trip]));
-}
+const askingFor = (balance, words, earlier = []) => ({
+  upload: statementUpload(balance, words),
+  versions: [...earlier, versionOf(balance, newRowId())],
+  isSent: false,
+});
 
-/** Resolves to whether the link has nothing more to give. */
-const swap = (job, token) => async (dispatch) => {
-  const stateNow = async () => statementState(job, await readCoveredTrips(job));
-  const isOutdated = (await stateNow()) !== "current";
-  const answer = await exchangeRecords(job.id, { records: job.records, isOutdated }, token);
-  const collected = { ...job, records: mergeRecords(job.records, answer.records) };
-  await dispatch(addPayments(paymentsOfClaims(collected, await readCoveredTrips(job))));
+const endStatement = (id) => changeJob(id, (job) => ({ ...job, isEnding: true }));
 
-  const stamp = { id: newRowId(), at: Date.now() };
-  const records = answer.isExpired
-    ? collected.records
-    : recordsMatchingTrips(collected, await readCoveredTrips(job), stamp);
-  if (changeCount(records) === changeCount(job.records)) {
-    // A link that asks for money which nobody owes is withdrawn.
-    return answer.isExpired || (await stateNow()) === "void";
-  }
-  await dispatch(queueJob({ ...job, records }));
-  return dispatch(swap({ ...job, records }, token));
+/** Makes a link for a balance, in place of any earlier one. `words` has its title and its two names. */
+export const publishStatement = (balance, words) => async (dispatch, getState) => {
+  const id = await queueingInTurn(async () => {
+    const { from, to, currency, key } = balance;
+    // Its claim may come when they are on no trip any more.
+    for (const personId of [from, to]) await dispatch(changePerson(personId));
+    for (const earlier of selectStatements(getState(), key))
+      await dispatch(endStatement(earlier.id));
+    const job = { id: await reserveLinkId(), kind: "statement", url: null, expiresAt: null };
+    await dispatch(queueJob({ ...job, from, to, currency, ...askingFor(balance, words) }));
+    return job.id;
+  });
+  await dispatch(refreshLink(id));
 };
 
-/** Makes the link if need be, and keeps it and its trips in step. Resolves to whether it has ended. */
-export const syncStatement = (job) => async (dispatch) => {
-  const token = await readToken(job.id);
-  if (!token) return true;
-  try {
-    if (job.url) return await dispatch(swap(job, token));
-    const { link, expiresAt } = await createShare(job.upload, token);
-    await dispatch(queueJob({ ...job, url: link, expiresAt }));
-    return false;
-  } catch (error) {
-    if (isGone(error)) return true;
-    throw error;
-  }
+/** Has the same address ask for the balance as it is now. */
+export const updateStatement = (id, balance, words) => async (dispatch) => {
+  await dispatch(changeJob(id, (job) => ({ ...job, ...askingFor(balance, words, job.versions) })));
+  await dispatch(refreshLink(id));
+};
+
+export const withdrawStatement = (id) => async (dispatch) => {
+  await dispatch(endStatement(id));
+  await dispatch(refreshLink(id));
 };

@@ -6,8 +6,6 @@ import {
   encodeLine,
   isOpen,
   isZeroAmount,
-  mergeRecords,
-  paymentOf,
   recordExchangeSchema,
   shareIdForToken,
   shareUploadSchema,
@@ -56,12 +54,13 @@ export const shares = new Map();
 const tokenOf = (request) => request.headers.get("authorization").replace("Bearer ", "");
 
 async function store(id, request) {
-  const { records = [], digest, payee, ...payload } = shareUploadSchema.parse(await request.json());
+  const upload = shareUploadSchema.parse(await request.json());
+  const { applied = [], collected, digest = null, ...payload } = upload;
   const earlier = shares.get(id) ?? {
-    records: [],
+    claims: [],
     expiresAt: new Date(Date.now() + WEEK_MS).toISOString(),
   };
-  shares.set(id, { ...earlier, payload, digest, records: mergeRecords(earlier.records, records) });
+  shares.set(id, { ...earlier, payload, digest, applied });
   return { id, link: url(`/s/${id}`), expiresAt: earlier.expiresAt };
 }
 
@@ -78,7 +77,22 @@ const onShare =
     return respond({ id, share, request });
   };
 
-const debtsOn = ({ payload, records }) => debtsOf({ ...payload, records });
+const reportIdsOf = ({ applied }) => applied.flatMap(({ reportIds }) => reportIds);
+
+function debtsOn(share) {
+  const isPending = ({ id, takeBackCount }) =>
+    takeBackCount % 2 === 0 && !reportIdsOf(share).includes(id);
+  const pending = share.claims.filter(isPending).map((one) => ({ ...one, kind: "payment" }));
+  return debtsOf({ ...share.payload, applied: [...share.applied, ...pending] });
+}
+
+/** What a link shows as open, by its payer's name. */
+export function openOnLink(id) {
+  const { lines, formerPeople = [] } = shares.get(id).payload;
+  const nameOf = (from) =>
+    [...lines, ...formerPeople].find((one) => one.participantId === from).name;
+  return Object.fromEntries(debtsOn(shares.get(id)).map(({ from, open }) => [nameOf(from), open]));
+}
 
 const shown = (share) =>
   HttpResponse.json({
@@ -92,19 +106,24 @@ const shown = (share) =>
 async function claim({ share, request }) {
   const { participantId } = await request.json();
   const owed = debtsOn(share).filter((debt) => debt.from === participantId && isOpen(debt));
-  const stamp = () => ({ id: randomUUID(), by: "link", at: Date.now() });
-  share.records = [...share.records, ...owed.map((debt) => paymentOf(debt, stamp()))];
+  const made = owed.map(({ from, to, open: amount, currency }) => ({
+    ...{ id: randomUUID(), from, to, amount, currency, at: Date.now() },
+    ...{ digest: share.digest, seen: reportIdsOf(share), takeBackCount: 0 },
+  }));
+  share.claims = [...share.claims, ...made];
   return shown(share);
 }
 
 async function exchange({ share, request }) {
-  const { records } = recordExchangeSchema.parse(await request.json());
-  share.records = mergeRecords(share.records, records);
-  return HttpResponse.json({
-    records: share.records,
-    digest: share.digest,
-    isExpired: hasExpired(share),
-  });
+  const { applied, collected, isEnding } = recordExchangeSchema.parse(await request.json());
+  share.applied = applied;
+  share.claims = share.claims.map((one) => ({
+    ...one,
+    ...collected.find(({ id }) => id === one.id),
+  }));
+  if (isEnding) share.expiresAt = new Date().toISOString();
+  const { claims, digest } = share;
+  return HttpResponse.json({ claims, digest, isExpired: hasExpired(share) });
 }
 
 /** Marks everything that the person on that line owes as paid, as their page does. */

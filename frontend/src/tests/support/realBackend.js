@@ -19,8 +19,28 @@ let origin;
 /** A call that goes round the app's network. */
 export const callServer = (address, options) => realFetch(origin + address, options);
 
+let callsUnderWay = 0;
+
+/** The whole answer, so that no call is still under way once this has resolved. */
+async function countedCall(address, options) {
+  callsUnderWay += 1;
+  try {
+    const answer = await callServer(address, options);
+    return new Response((await answer.text()) || null, answer);
+  } finally {
+    callsUnderWay -= 1;
+  }
+}
+
+/** Resolves when the app has nothing more to send in the background. */
+export async function whenQuiet() {
+  for (let calm = 0; calm < 3; calm = callsUnderWay > 0 ? 0 : calm + 1) {
+    await new Promise((resolve) => setTimeout(resolve));
+  }
+}
+
 async function unreliableFetch(url, { signal, ...options }) {
-  const deliver = () => callServer(url.replace("http://backend.test", ""), options);
+  const deliver = () => countedCall(url.replace("http://backend.test", ""), options);
   const fate = network.fate();
   if (fate === "arrives") return deliver();
   if (fate === "unanswered") await deliver();
@@ -44,6 +64,11 @@ beforeAll(async () => {
     }),
   );
   global.fetch = unreliableFetch;
+});
+
+afterEach(async () => {
+  await whenQuiet();
+  network.fate = () => "arrives";
 });
 
 afterAll(async () => {

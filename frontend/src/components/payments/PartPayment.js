@@ -1,4 +1,4 @@
-import { attempt, checkedPayment, readExtraAmount, t } from "@tripcost/domain";
+import { attempt, readOwedAmount, t } from "@tripcost/domain";
 import { useState } from "react";
 
 import { FormCheckContext, useFormCheck } from "../../hooks/useFormCheck";
@@ -6,19 +6,17 @@ import { deviceNotation } from "../../services/locale";
 import Button from "../ui/Button";
 import NumberField from "../ui/NumberField";
 
-/** Takes an amount of at most what is `open` of the debt. */
-export default function PartPayment({ debt, onPay }) {
+/** Takes the amount that was paid, which may be more than is owed. */
+export default function PartPayment({ currency, onPay }) {
   const check = useFormCheck();
   const [text, setText] = useState("");
-  const { value, error } = attempt(() =>
-    checkedPayment(readExtraAmount(text, debt.currency, deviceNotation()), debt),
-  );
+  const { value, error } = attempt(() => readOwedAmount(text, currency, deviceNotation()));
   const record = () => (error ? check.reveal() : onPay(value));
   return (
     <FormCheckContext value={check}>
       <NumberField
         label={t("Part payment")}
-        suffix={debt.currency}
+        suffix={currency}
         value={text}
         error={error}
         onChangeText={setText}

@@ -1,0 +1,82 @@
+// Tells a link how its debts stand, and takes in its claims.
+import { createSelector } from "@reduxjs/toolkit";
+import {
+  appliedOnStatement,
+  appliedOnTripLink,
+  entryOfClaim,
+  peopleOfStatement,
+  standingOf,
+  tripIdsClaimed,
+} from "@tripcost/domain";
+
+import { exchangeRecords, isGone } from "../../services/api/shares";
+import { dayAt } from "../../services/calendarDay";
+import { readToken } from "../../services/storage/linkTokens";
+import { saveEntries, selectEntriesById } from "../entriesSlice";
+import { selectLedger } from "../ledger";
+import { selectTrip } from "../tripsSlice";
+import { selectLastTold, told } from "./outboxSlice";
+
+const GONE = { claims: [], isExpired: true };
+
+const selectClaims = createSelector(selectEntriesById, (byId) =>
+  Object.values(byId).filter(({ linkId }) => linkId),
+);
+
+function debtsTold(job, state) {
+  const ledger = selectLedger(state);
+  if (job.kind === "statement") {
+    const { isOutdated } = standingOf(job, ledger);
+    return { applied: appliedOnStatement(job, ledger), isOutdated };
+  }
+  const trip = selectTrip(state, job.tripId);
+  if (!trip?.link) return { applied: [], isOutdated: true };
+  const isOutdated = trip.link.id !== job.id || trip.link.digest !== trip.result.digest;
+  return { applied: appliedOnTripLink(trip, ledger), isOutdated };
+}
+
+/** All that the job's link should know of the ledger. */
+export const tellingOf = (job, state) => ({
+  ...debtsTold(job, state),
+  collected: selectClaims(state)
+    .filter(({ linkId }) => linkId === job.id)
+    .map(({ id, takeBackCount }) => ({ id, takeBackCount })),
+});
+
+export const isBehind = (job, state) =>
+  selectLastTold(state)[job.id] !== JSON.stringify(tellingOf(job, state));
+
+function entryOf(claim, job, state) {
+  const isStatement = job.kind === "statement";
+  return entryOfClaim(claim, {
+    linkId: job.id,
+    people: isStatement
+      ? peopleOfStatement(job)
+      : (job.people ?? selectTrip(state, job.tripId)?.link?.people ?? []),
+    tripIds: isStatement ? tripIdsClaimed(job, claim) : [job.tripId],
+    day: dayAt(claim.at),
+  });
+}
+
+/**
+ * Exchanges until the link has no news, and resolves to its last answer. With `isEnding` it takes no
+ * further claim. `isCollected` is false if a claim names someone whom only another device knows.
+ */
+export const exchange =
+  (job, { isEnding } = {}) =>
+  async (dispatch, getState) => {
+    const token = await readToken(job.id);
+    const telling = tellingOf(job, getState());
+    const answer = token
+      ? await exchangeRecords(job.id, { ...telling, isEnding }, token).catch((error) => {
+          if (isGone(error)) return GONE;
+          throw error;
+        })
+      : GONE;
+    dispatch(told({ id: job.id, telling: JSON.stringify(telling) }));
+
+    const entries = answer.claims.map((claim) => entryOf(claim, job, getState()));
+    const isNews = await dispatch(saveEntries(entries.filter(Boolean)));
+    if (isNews) return dispatch(exchange(job));
+    return { ...answer, isCollected: entries.every(Boolean) };
+  };

@@ -1,0 +1,18 @@
+import { shareIdForToken } from "@tripcost/domain";
+
+import { randomHex } from "../../services/ids";
+import { writeToken } from "../../services/storage/linkTokens";
+import { takingTurns } from "../../services/takingTurns";
+
+const TOKEN_BYTES = 32;
+
+/** Two quick taps must not make two links. */
+export const queueingInTurn = takingTurns();
+
+/** Stores a new link's token before anything is sent, so that the link can always be deleted. */
+export async function reserveLinkId() {
+  const token = randomHex(TOKEN_BYTES);
+  const id = shareIdForToken(token);
+  await writeToken(id, token);
+  return id;
+}
