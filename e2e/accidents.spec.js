@@ -49,8 +49,8 @@ test("a payment is not dropped, or handed to another name, unasked", async ({ pa
   await button(page, "Cancel").click();
 
   await field(page, "Name 3").fill("Zoe");
-  await expect(page.getByText(/Payments by or to Cleo still count here/)).toBeVisible();
-  await button(page, "This is someone else").click();
+  await expect(page.getByText(/Payments by or to Cleo stay theirs/)).toBeVisible();
+  await expect(button(page, "This is still Cleo")).toBeVisible();
   await saveTrip(page);
   await expect(checkbox(page, "Paid: Ben")).toBeChecked();
   await expect(checkbox(page, "Paid: Zoe")).not.toBeChecked();
@@ -59,8 +59,8 @@ test("a payment is not dropped, or handed to another name, unasked", async ({ pa
 
   // Settling the refund can be undone like any payment.
   await checkbox(page, "Paid back: Ana").click();
-  await expect(refund).not.toContainText("due back");
-  await checkbox(page, "Paid back: Ana").click();
+  await expect(visibleById(page, "transfer").last()).toHaveText("Ana paid Cleo €10.53");
+  await checkbox(page, "Paid: Ana").click();
   await expect(refund).toContainText("€10.53 due back");
 });
 

@@ -74,7 +74,7 @@ for (const [locale, lines] of Object.entries({
   ],
   "nl-NL": [
     `Date;Title;Distance (km);Cost;Currency;Zoë;"'=1+1"`,
-    `2025-01-01;"'@home, then; on";200;21,60;EUR;10,80;-10,80`,
+    `2025-01-01;"'@home, then; on";200;"21,60";EUR;"10,80";"-10,80"`,
   ],
 })) {
   test(`the CSV has the separators of ${locale}, and keeps names as text`, async ({
@@ -88,7 +88,7 @@ for (const [locale, lines] of Object.entries({
     expect(text.split("\r\n")).toEqual([
       `\ufeff${lines[0]}`,
       lines[1],
-      expect.stringMatching(/Total balance.*-10.80$/),
+      expect.stringMatching(/Total balance.*-10.80"?$/),
     ]);
   });
 }

@@ -4,12 +4,14 @@ import { setCustomConsumption, setDriver, setTitle, typeDistance } from "#domain
 import {
   button,
   checkbox,
+  enterPeople,
   field,
   heading,
   makeTrip,
   openApp,
   openCosts,
   radio,
+  removeTrip,
   saveTrip,
   shareTrip,
   visibleById,
@@ -32,8 +34,9 @@ async function openWith(page, entries) {
   await openApp(page);
 }
 
-test("a two-week commute goes from an empty start to settled in at most 56 taps", async ({
+test("a two-week commute goes from an empty start to settled in at most 45 taps", async ({
   page,
+  openBrowser,
 }) => {
   await page.clock.setFixedTime(new Date("2027-01-15T18:00:00"));
   // Each click counts, and so does each field that has to be tapped before typing.
@@ -52,39 +55,34 @@ test("a two-week commute goes from an empty start to settled in at most 56 taps"
 
   await makeTrip(page, { distance: "50", toll: null });
   await button(page, "Back").click();
-  await log([4, 5, 6, 7]);
-  await log([8], () => checkbox(page, "Came along: Cleo").click());
+  await log([4, 5, 6, 7, 8, 14]);
   await log([11, 12, 13], async () => {
-    await expect(checkbox(page, "Came along: Cleo")).toBeChecked();
+    await checkbox(page, "Came along: Cleo").click();
     await radio(page, "Driver: Ben").click();
     await field(page, "Consumption").fill("9");
   });
-  const before = await taps();
-  await log([14], async () => {
-    await radio(page, "Driver: Ana").click();
-    await checkbox(page, "Came along: Ben").click();
-  });
-  expect((await taps()) - before).toBe(5);
+  await visibleById(page, "trip")
+    .filter({ hasText: /trip€5\.408 Jan/ })
+    .click();
+  await removeTrip(page);
+  await expect(balances(page)).toHaveText(["Cleo owes Ana €10.80", "Ana owes Ben €1.35"]);
 
-  await expect(balances(page)).toHaveText([
-    "Cleo owes Ana €11.70",
-    "Cleo owes Ben €8.10",
-    "Ben owes Ana €3.60",
-  ]);
-  for (let left = 3; left > 0; left -= 1) {
-    await expect(balances(page)).toHaveCount(left);
-    await balances(page).first().click();
-    await button(page, "Settle up").click();
-    await expect(heading(page, "All settled")).toBeVisible();
-    await button(page, "Back").click();
-  }
-  await checkbox(page, "Unsettled").click();
-  await expect(visibleText(page, "Every trip is settled.")).toBeVisible();
+  await balances(page).last().click();
+  await button(page, "Settle up").click();
+  await button(page, "Back").click();
+  await balances(page).click();
+  const participant = await openBrowser();
+  await participant.goto(await shareTrip(page));
+  await claim(participant, "Cleo");
+  await page.evaluate(() => dispatchEvent(new Event("focus")));
+  await expect(heading(page, "All settled")).toBeVisible();
   console.log(`The commute took ${await taps()} taps.`);
-  expect(await taps()).toBeLessThanOrEqual(56);
+  expect(await taps()).toBeLessThanOrEqual(45);
 });
 
-test("a usual trip keeps its days and absences, and a settled pair its Undo", async ({ page }) => {
+test("a usual trip keeps its days and absences, and a settled pair its payment", async ({
+  page,
+}) => {
   await page.clock.setFixedTime(new Date("2027-01-15T18:00:00"));
   await openWith(page, [{}]);
   await button(page, "Log usual trip").click();
@@ -100,7 +98,7 @@ test("a usual trip keeps its days and absences, and a settled pair its Undo", as
 
   await button(page, "People").click();
   await balances(page).filter({ hasText: "are even" }).click();
-  await button(page, "Undo").click();
+  await button(page, "Take back: Ben paid Ana, −€28.80").click();
   await expect(visibleById(page, "owed")).toHaveText("€28.80");
 });
 
@@ -116,18 +114,22 @@ test("a part is paid oldest first, and undone as one after a restart", async ({ 
     },
   ]);
   await balances(page).filter({ hasText: "Ben owes Ana €10.80" }).click();
-  const parts = visibleById(page, "balance-trip").getByTestId("amount");
-  await expect(parts).toHaveText(["€7.20", "€7.20", "−€3.60"]);
+  const parts = visibleById(page, "balance-trip");
+  await expect(parts.getByTestId("amount")).toHaveText(["−€3.60", "€7.20", "€7.20"]);
   await button(page, "Pay part of it").click();
   await field(page, "Part payment").fill("10");
   await button(page, "Record payment").click();
-  await expect(parts).toHaveText(["€4.40", "−€3.60"]);
+  await expect(parts).toContainText(["Settled", "€0.80 open", "Settled"]);
+  await expect(visibleById(page, "sum")).toHaveText([
+    "Trips€10.80",
+    "Payments−€10.00",
+    "Ben owes Ana€0.80",
+  ]);
 
   await page.reload();
-  await expect(visibleText(page, /^Ben paid Ana €10\.00/)).toBeVisible();
-  await button(page, "Undo").click();
+  await button(page, "Take back: Ben paid Ana, −€10.00").click();
   await expect(visibleById(page, "owed")).toHaveText("€10.80");
-  await visibleById(page, "balance-trip").first().click();
+  await parts.last().click();
   await expect(checkbox(page, "Paid: Ben")).not.toBeChecked();
 });
 
@@ -157,6 +159,95 @@ test("a statement's claim settles its trips, and one also claimed on its trip co
   await button(participant, "Take it back").click();
   await openApp(page);
   await expect(balances(page)).toHaveText("Ben owes Ana €21.60");
+});
+
+test("a double tap takes back one payment, and two tabs each keep theirs", async ({
+  page,
+  context,
+}) => {
+  await openWith(page, [{}, {}]);
+  await balances(page).filter({ hasText: "Ben owes" }).click();
+  for (const amount of ["5", "7"]) {
+    await button(page, "Pay part of it").click();
+    await field(page, "Part payment").fill(amount);
+    await button(page, "Record payment").click();
+  }
+  await expect(visibleById(page, "owed")).toHaveText("€2.40");
+  await button(page, "Undo").dblclick();
+  await expect(visibleById(page, "owed")).toHaveText("€9.40");
+
+  await visibleById(page, "balance-trip").first().click();
+  const other = await context.newPage();
+  await other.goto(page.url());
+  await checkbox(other, "Paid: Cleo").waitFor();
+  await Promise.all([checkbox(page, "Paid: Ben").click(), checkbox(other, "Paid: Cleo").click()]);
+  for (const tab of [page, other]) await expect(visibleText(tab, "2 of 2 paid")).toBeVisible();
+});
+
+test("an opening balance needs no trip, and another currency keeps a pair from being all settled", async ({
+  page,
+}) => {
+  await page.goto("/app/everyone");
+  await button(page, "Add a debt").click();
+  await field(page, "Who owes").fill("Ben");
+  await field(page, "Who is owed").fill("Ana");
+  await field(page, "Amount").fill("10,53");
+  await button(page, "Save debt").click();
+  await button(page, "Add a debt").click();
+  await field(page, "Amount").fill("4");
+  await button(page, "Currency: EUR").click();
+  await field(page, "Search currencies").fill("GBP");
+  await page.getByRole("radio", { name: /^GBP/ }).click();
+  await button(page, "Save debt").click();
+  await button(page, "Settle up").click();
+  await expect(heading(page, "Settled in GBP")).toBeVisible();
+
+  await balances(page).click();
+  await button(page, "Pay part of it").click();
+  await field(page, "Part payment").fill("11");
+  await button(page, "Record payment").click();
+  await openApp(page);
+  await expect(balances(page)).toHaveText("Ana owes Ben €0.47");
+});
+
+test("a statement that is no longer the balance is not handed on until it is updated", async ({
+  page,
+  openBrowser,
+}) => {
+  await openWith(page, Array(3).fill({ names: ["Ana", "Ben"] }));
+  await balances(page).click();
+  const link = await shareTrip(page);
+  await visibleById(page, "balance-trip").first().click();
+  await removeTrip(page);
+  await balances(page).click();
+  await expect(visibleText(page, "The link asks €32.40, which is no longer")).toBeVisible();
+  await expect(button(page, "Copy link")).toBeHidden();
+  await button(page, "Update link").click();
+  await expect(button(page, "Copy link")).toBeVisible();
+
+  const participant = await openBrowser();
+  await participant.goto(link);
+  await expect(lineOf(participant, "Ben")).toContainText("€21.60");
+  await button(page, "Withdraw link").click();
+  await expect(button(page, "Share link")).toBeVisible();
+  expect((await participant.reload()).status()).toBe(404);
+});
+
+test("a known name offers that person, with another of that name one tap away", async ({
+  page,
+}) => {
+  await storeTrips(page, [
+    seededTrip({ names: ["Ana", "Zoë"] }),
+    seededTrip({ index: 1, names: ["Ana"] }),
+  ]);
+  await openCosts(page, "100");
+  await button(page, "Next: people").click();
+  await enterPeople(page, ["Ana", "zoe"]);
+  await expect(visibleText(page, "Zoë from before.")).toBeVisible();
+  await button(page, "Another zoe").click();
+  await saveTrip(page);
+  await openApp(page);
+  await expect(balances(page)).toHaveText(["Zoë owes Ana €10.80", "zoe owes Ana €5.40"]);
 });
 
 test("known people are one tap away, and a driver's car comes with them", async ({ page }) => {
@@ -189,14 +280,14 @@ test("two names are merged, and a namesake split off, with no amount changing", 
     page,
     [
       ["Ana", "Ben"],
-      ["ana", "B en"],
+      ["Ana", "Ben"],
       ["Ana", "Benno"],
     ].map((names) => ({ names })),
   );
   await button(page, "People").click();
   await visibleById(page, "known-person").filter({ hasText: "Benno" }).click();
   await button(page, "Merge with another name").click();
-  await button(page, "B en").click();
+  await button(page, "Ben").click();
   await button(page, "Merge").click();
   await expect(balances(page)).toHaveText("Benno owes Ana €32.40");
 
@@ -241,16 +332,5 @@ test.describe("with many trips", () => {
     await button(page, "Back").click();
     await expect(row).toContainText("€10.80");
     expect(Math.abs((await row.boundingBox()).y - y)).toBeLessThan(120);
-  });
-
-  test("the stored summary never outlives a payment", async ({ page }) => {
-    const summary = () => page.evaluate(() => localStorage.summary);
-    await openWith(page, entries);
-    await expect.poll(summary).toContain("316.80");
-    await visibleById(page, "trip").first().click();
-    await page.clock.install();
-    await page.clock.pauseAt(Date.now() + 60_000);
-    await checkbox(page, "Paid: Ben").click();
-    await expect.poll(summary).toBeUndefined();
   });
 });

@@ -34,7 +34,7 @@ test("a trip on real roads is one record of about 4 KB at most", async ({ page }
   await expect.poll(() => storedUnder(page, "draft:")).toEqual([]);
   const records = await storedUnder(page, "trip:");
   expect(records).toHaveLength(1);
-  expect(JSON.parse(records[0]).version).toBe(2);
+  expect(JSON.parse(records[0]).version).toBe(3);
   expect(Buffer.byteLength(records[0])).toBeLessThan(4096);
 });
 

@@ -32,6 +32,7 @@ const ALIKE_ON_BOTH = [
   "crashGuard",
   "ids",
   "ledgerModel",
+  "ledgerSequences",
   "outbox",
   "storedFormat",
 ];

@@ -14,9 +14,11 @@ export function balanceOf(account) {
   const { key, currency, items, repeats } = account;
   const open = [...items.values()].filter((item) => item.open !== 0n).sort(oldestFirst);
   const units = sumOf(open, "open");
+  // An even balance keeps the direction that it had before it was paid.
+  const direction = directionOf(account, units || sumOf([...items.values()], "asked"));
   const hasQuestion = repeats.some(({ isInDoubt }) => isInDoubt);
   return {
-    ...{ key, account, ...directionOf(account, units), currency, hasQuestion },
+    ...{ key, account, ...direction, currency, hasQuestion },
     amount: fromMinorUnits(sizeOf(units), currency),
     openIds: open.map(({ id }) => id),
     tripCount: open.filter(({ source }) => source?.kind === "trip").length,

@@ -3,7 +3,7 @@ import { describe, test } from "node:test";
 
 import {
   addExtra,
-  addPerson,
+  addSpareRow,
   applyOrder,
   arrangeWaypoints,
   chooseRoute,
@@ -37,6 +37,7 @@ import {
   sharesOf,
   stopAt,
   tracked,
+  plainDraft,
   usualDraft,
 } from "./support/drafts.js";
 
@@ -55,14 +56,22 @@ describe("a draft", () => {
       const draft = draftSchema.parse(draftToEdit(trip, contextWith({ settings })));
       assert.notEqual(draft.id, trip.id);
       assert.ok(isSavedIn(trip, draft, { decimalMark: "," }));
-      assert.deepEqual(saved(draft, trip), { ...trip, revision: 2 });
+      const { earlierInputs, ...again } = saved(draft, trip);
+      assert.deepEqual([again, earlierInputs.length], [{ ...trip, revision: 2 }, 1]);
     }
   });
 
-  test("passes over empty rows, but not an empty driver or a name without an amount", () => {
-    const padded = usualDraft([addPerson, "blank", " \u200b"], [addExtra, "empty", "other"]);
+  test("passes over spare rows, but not a lone empty one or a name without an amount", () => {
+    const padded = usualDraft(
+      [addSpareRow, "blank"],
+      [renamePerson, "blank", " \u200b"],
+      [addExtra, "empty", "other"],
+    );
     assert.deepEqual(saved(padded).result, saved(usualDraft()).result);
-    assert.equal(readDraft(usualDraft([renamePerson, "Ana", ""])).isComplete, false);
+    assert.equal(
+      readDraft(edited(plainDraft(["Ana"]), [renamePerson, "Ana", ""])).isComplete,
+      false,
+    );
     assert.equal(readDraft(edited(padded, [nameExtra, "empty", "Snacks"])).cost, null);
   });
 
@@ -141,14 +150,15 @@ describe("a new trip", () => {
     assert.ok(newDraft("planned", after(trip)).participants.every(({ pays }) => pays));
   });
 
-  test("gives a name typed over an old one none of that person's settings", () => {
+  test("keeps a row's settings whatever is typed over its name", () => {
     const trip = saved(
       usualDraft([setSplitMode, "selected"], [setPays, "Ben", false], [setSeats, "Ben", 2]),
     );
     for (const draft of [newDraft("planned", after(trip)), draftToRepeat(trip, contextWith())]) {
       const named = (name) => edited(draft, [renamePerson, "Ben", name]).participants[1];
-      assert.deepEqual([named("ben ").pays, named("ben ").seats], [false, 2]);
-      assert.deepEqual(named("Zoe"), { id: "Ben", name: "Zoe", isDriver: false, pays: true });
+      for (const name of ["ben ", "Benn", "Zoe"]) {
+        assert.deepEqual([named(name).pays, named(name).seats], [false, 2]);
+      }
     }
   });
 

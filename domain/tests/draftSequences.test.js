@@ -5,6 +5,7 @@ import { test } from "node:test";
 import fc from "fast-check";
 
 import * as domain from "../index.js";
+import { uploadOf } from "./support/Books.js";
 import { NOW, contextWith, edited, routeOf, stopAt } from "./support/drafts.js";
 
 const { readDraft, tripFromDraft } = domain;
@@ -65,14 +66,17 @@ class Organiser {
     // It is what the screens showed.
     assert.deepEqual([result.total, result.distance], [quote.total, distance.value.distance]);
     assert.deepEqual(
-      input.participants.map(({ id, name }) => [name, result.shares[id]]),
+      input.participants.map(({ id, name, isUnnamed }) => [
+        isUnnamed ? "" : name,
+        result.shares[id],
+      ]),
       counted.map(({ name }, index) => [name, quote.shares[index]]),
     );
     // The result and Edit show it again, on any device.
     for (const again of [input, domain.draftToEdit(trip, contextWith())]) {
       assert.deepEqual(readDraft(again, { decimalMark: "," }).quote, quote);
     }
-    domain.shareUploadSchema.parse(domain.uploadOf(trip));
+    domain.shareUploadSchema.parse(uploadOf(trip));
 
     // And that is what was meant.
     const { typedKm, routeKm, consumption, prices, extras } = this.meant;

@@ -10,6 +10,7 @@ import {
   draftToRepeat,
   followSavedVehicle,
   newDraft,
+  openRecord,
   priceInUnit,
   readDraft,
   readVehicleForm,
@@ -99,7 +100,7 @@ describe("units", () => {
   });
 });
 
-test("a trip costed at the official figure keeps it, and the next starts at the likely one", () => {
+test("an old trip keeps the official figure that it was given, and the next starts at the likely one", () => {
   const trip = saved(
     edited(
       plainDraft(),
@@ -107,8 +108,9 @@ test("a trip costed at the official figure keeps it, and the next starts at the 
       [chooseCatalogueVehicle, listed("Rio", "petrol", 5.172), { value: "5.17", unit: "L100" }],
     ),
   );
-  const context = contextWith({ pastTrips: [trip] });
-  assert.equal(draftToEdit(trip, context).vehicle.catalogue.figure.value, "5.17");
+  const old = openRecord("trip", { version: 2, data: { ...trip, records: [] } });
+  const context = contextWith({ pastTrips: [old] });
+  assert.equal(draftToEdit(old, context).vehicle.catalogue.figure.value, "5.17");
   assert.equal(newDraft("planned", context).vehicle.catalogue.figure.value, "5.9");
 });
 

@@ -21,8 +21,8 @@ import {
   typeEnergyUsed,
   typeOdometer,
   undoRideStep,
-  uploadOf,
 } from "../index.js";
+import { uploadOf } from "./support/Books.js";
 import { edited, plainDraft, saved, tracked } from "./support/drafts.js";
 import { at } from "./support/fixes.js";
 

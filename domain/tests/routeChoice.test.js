@@ -24,9 +24,9 @@ import {
   setWaypoint,
   typeDistance,
   setDistanceUnit,
-  uploadOf,
   usualOption,
 } from "../index.js";
+import { uploadOf } from "./support/Books.js";
 import { contextWith, edited, plainDraft, routeOf, saved, stopAt } from "./support/drafts.js";
 
 const [PARIS, DIJON, LYON, NICE] = ["Paris", "Dijon", "Lyon", "Nice"].map(stopAt);

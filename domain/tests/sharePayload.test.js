@@ -43,7 +43,7 @@ for (const [fault, change, path, message] of [
   ["half a cent", { lines: linesOf("31.595", "0.005") }, "lines.0.amount", /at most 2 decimals/],
   ["a negative line", { lines: linesOf("41.60", -10) }, "lines.1.amount", /0 or more/],
   ["a decimal comma", { total: "31,60" }, "total", /such as "10.53"/],
-  ["a huge number", { total: 1e30 }, "total", /must be a number/],
+  ["a huge number", { total: 1e30 }, "total", /Must be an amount/],
   ["an unknown currency", { currency: "EURO" }, "currency", /ISO 4217/],
   ["a repeated id", { lines: [ann, ann] }, "lines.1.participantId", /twice/],
   ["a blank name", { lines: [{ ...ann, name: " " }] }, "lines.0.name", /empty/],

@@ -3,15 +3,8 @@ import assert from "node:assert/strict";
 import { readFileSync } from "node:fs";
 import { test } from "node:test";
 
-import {
-  draftToEdit,
-  linkState,
-  openRecord,
-  readDraft,
-  sealRecord,
-  takeBackPayment,
-  tripDebts,
-} from "../index.js";
+import { draftToEdit, linkState, openRecord, readDraft, sealRecord } from "../index.js";
+import { booksOf } from "./support/Books.js";
 import { contextWith, saved, sharesOf } from "./support/drafts.js";
 
 const FIXTURE = new URL("../../frontend/src/tests/fixtures/deviceFormat1.json", import.meta.url);
@@ -20,7 +13,10 @@ const [drive, shared, typed] = Object.entries(JSON.parse(readFileSync(FIXTURE)))
   .map(([, { data }]) => data);
 
 const open = (data) => openRecord("trip", { version: 1, data });
-const opensOf = (trip) => tripDebts(trip).map((debt) => debt.open);
+const opensOf = (trip) =>
+  booksOf([trip])
+    .debts(trip.id)
+    .map((debt) => debt.open);
 const savedAgain = (trip) => saved(draftToEdit(trip, contextWith()), trip);
 
 test("each trip keeps its figures, and gives them again when it is saved unchanged", () => {
@@ -37,11 +33,11 @@ test("each trip keeps its figures, and gives them again when it is saved unchang
 
 test("marks become payments to the driver, and the link stays current", () => {
   const trip = open(shared);
-  const [ana, ben] = shared.participants.map(({ id }) => id);
+  const ben = shared.participants[1].id;
   assert.deepEqual(opensOf(trip), ["0.00", "1.40"]);
   assert.deepEqual(
-    trip.records.map(({ id, to }) => [id, to]),
-    [[`v1:${ben}:1.40`, ana]],
+    booksOf([trip]).entries.map(({ id, from, to }) => [id, from, to]),
+    [[`v1:${ben}:1.40`, "name-ben", "name-ana"]],
   );
   assert.deepEqual(
     [trip, savedAgain(trip)].map((one) => linkState(one, 0)),
@@ -59,7 +55,10 @@ test("a top-up keeps its earlier step, and the driver's own mark is no payment",
   };
   const trip = open({ ...typed, marks });
   assert.deepEqual(opensOf(trip), ["0.00", "11.13"]);
-  assert.deepEqual(opensOf(takeBackPayment(trip, tripDebts(trip)[0])), ["4.38", "11.13"]);
+  assert.deepEqual(
+    booksOf([trip]).entries.map(({ amount }) => amount),
+    ["6.75", "4.38"],
+  );
 });
 
 test("text that is read otherwise today keeps the value that it had", () => {

@@ -1,94 +1,109 @@
 import assert from "node:assert/strict";
-import { randomUUID } from "node:crypto";
 import { describe, test } from "node:test";
 
 import {
   addPerson,
-  changeLineId,
+  changeCurrency,
+  choosePerson,
   countPaid,
   draftToEdit,
   linkState,
   nameExtra,
-  personOn,
-  recordPayment,
+  readDraft,
   removeExtra,
   removePerson,
   renamePerson,
-  restorePayment,
   setDate,
+  setPrice,
   setSplitMode,
   shareUploadSchema,
-  takeBackPayment,
-  tripDebts,
   typeAmount,
-  uploadOf,
+  uploadOf as uploadWithPeople,
 } from "../index.js";
+import { Books, uploadOf } from "./support/Books.js";
 import { NOW, contextWith, edited, saved, usualDraft } from "./support/drafts.js";
 
-const stamp = () => ({ id: randomUUID(), at: 0 });
-const debtOf = (trip, from) => tripDebts(trip).find((debt) => debt.from === from);
-const tick = (trip, from, amount) =>
-  recordPayment(trip, debtOf(trip, from), { ...stamp(), amount });
-const untick = (trip, from) => takeBackPayment(trip, debtOf(trip, from));
 const changed = (trip, ...edits) => saved(edited(draftToEdit(trip, contextWith()), ...edits), trip);
 
-/** What is open, by name. */
-const owed = (trip) =>
-  tripDebts(trip)
-    .filter(({ open }) => open !== "0.00")
-    .map(({ from, to, open }) => `${personOn(trip, from).name}>${personOn(trip, to).name} ${open}`);
+/** The usual trip, which Ben and Cleo have paid, after each list of edits has been saved in turn. */
+function paidThen(...saves) {
+  const books = new Books();
+  const id = books.save(usualDraft());
+  for (const name of ["Ben", "Cleo"]) books.tick(id, name);
+  for (const edits of saves) books.edit(id, ...edits);
+  return { books, id, open: books.openOn(id) };
+}
 
 describe("a payment", () => {
-  const paid = tick(tick(saved(usualDraft()), "Ben"), "Cleo");
-
   test("keeps its amount across an edit", () => {
-    assert.deepEqual(countPaid(tripDebts(paid)), {
-      owing: 2,
-      paid: 2,
-      hasMoneyDueBack: false,
-      isSettled: true,
-    });
-    assert.deepEqual(owed(changed(paid, [setSplitMode, "passengers"])), [
+    const { books, id } = paidThen();
+    const { paid, owing, isSettled } = countPaid(books.debts(id));
+    assert.deepEqual([paid, owing, isSettled], [2, 2, true]);
+    assert.deepEqual(paidThen([[setSplitMode, "passengers"]]).open, [
       "Ben>Ana 5.27",
       "Cleo>Ana 5.27",
     ]);
-    assert.deepEqual(owed(changed(paid, [removeExtra, "toll"])), ["Ana>Ben 3.33", "Ana>Cleo 3.33"]);
-  });
-
-  test("that was ticked by mistake can be taken back after an edit, and restored", () => {
-    const dearer = changed(paid, [typeAmount, "toll", "16"]);
-    const unticked = untick(dearer, "Ben");
-    assert.deepEqual(owed(unticked), ["Ben>Ana 12.53", "Cleo>Ana 2.00"]);
-    assert.deepEqual(owed(restorePayment(unticked, debtOf(dearer, "Ben"), stamp())), owed(dearer));
-  });
-
-  test("in part changes no other transfer", () => {
-    assert.deepEqual(owed(tick(saved(usualDraft()), "Ben", "4")), [
-      "Ben>Ana 6.53",
-      "Cleo>Ana 10.53",
+    assert.deepEqual(paidThen([[removeExtra, "toll"]]).open.sort(), [
+      "Ana>Ben 3.33",
+      "Ana>Cleo 3.33",
     ]);
   });
 
-  test("is due back when its payer is removed, loses their name or turns out to be someone else", () => {
-    for (const edit of [
-      [removePerson, "Ben"],
-      [renamePerson, "Ben", ""],
-    ]) {
-      assert.deepEqual(owed(changed(paid, edit)), ["Cleo>Ana 5.27", "Ana>Ben 10.53"]);
-    }
-    const replaced = changed(paid, [renamePerson, "Ben", "Zoe"], [changeLineId, "Ben", "new"]);
-    assert.deepEqual(owed(replaced), ["Zoe>Ana 10.53", "Ana>Ben 10.53"]);
+  test("that was ticked by mistake can be taken back after an edit", () => {
+    const { books, id } = paidThen([[typeAmount, "toll", "16"]]);
+    books.takeBack(books.entries[0]);
+    assert.deepEqual(books.openOn(id), ["Ben>Ana 12.53", "Cleo>Ana 2.00"]);
   });
 
-  test("stays with someone who is renamed, or removed and added again", () => {
-    assert.deepEqual(owed(changed(paid, [renamePerson, "Ben", "Benno"])), []);
-    const back = changed(changed(paid, [removePerson, "Ben"]), [addPerson, "new", "ben"]);
-    assert.deepEqual([owed(back), back.formerPeople], [[], []]);
+  test("in part changes no other transfer, and one of too much is due back", () => {
+    const books = new Books();
+    const id = books.save(usualDraft());
+    books.tick(id, "Ben", { amount: "4.00" });
+    assert.deepEqual(books.openOn(id), ["Ben>Ana 6.53", "Cleo>Ana 10.53"]);
+    books.tick(id, "Cleo", { amount: "11.00" });
+    assert.deepEqual(books.openOn(id), ["Ben>Ana 6.53", "Ana>Cleo 0.47"]);
+    assert.equal(countPaid(books.debts(id)).paid, 1);
   });
 
-  test("of someone who was removed reaches the link with their name", () => {
-    const upload = shareUploadSchema.parse(uploadOf(changed(paid, [removePerson, "Ben"])));
-    assert.deepEqual(upload.formerPeople, [{ participantId: "Ben", name: "Ben" }]);
+  test("is due back when its payer is removed, or another name is typed over theirs", () => {
+    assert.deepEqual(paidThen([[removePerson, "Ben"]]).open, ["Cleo>Ana 5.27", "Ana>Ben 10.53"]);
+    assert.deepEqual(paidThen([[renamePerson, "Ben", "Zoe"]]).open, [
+      "Zoe>Ana 10.53",
+      "Ana>Ben 10.53",
+    ]);
+  });
+
+  test("stays with someone who is renamed on purpose, or removed and added again", () => {
+    assert.deepEqual(paidThen([[choosePerson, "Ben", { id: "Ben", name: "Benno" }]]).open, []);
+    assert.deepEqual(paidThen([[removePerson, "Ben"]], [[addPerson, "new", "ben"]]).open, []);
+  });
+
+  test("in the trip's earlier currency is due back in that currency", () => {
+    const { books, id } = paidThen();
+    books.edit(
+      id,
+      [changeCurrency, "GBP", readDraft(books.trip(id).input)],
+      [setPrice, { text: "1.80", unit: "L" }],
+      [typeAmount, "toll", "10"],
+    );
+    assert.deepEqual(
+      books
+        .debts(id)
+        .flatMap(({ from, to, open, currency }) =>
+          [from, to].includes("Ben") && open !== "0.00" ? `${from} ${open} ${currency}` : [],
+        ),
+      ["Ben 10.53 GBP", "Ana 10.53 EUR"],
+    );
+  });
+
+  test("of someone who was removed reaches the link with their name, and nobody's own id does", () => {
+    const { books, id } = paidThen([[removePerson, "Ben"]]);
+    const { upload, people } = uploadWithPeople(books.trip(id), books.ledger);
+    const { participantId } = people.find(({ personId }) => personId === "Ben");
+    assert.deepEqual(shareUploadSchema.parse(upload).formerPeople, [
+      { participantId, name: "Ben" },
+    ]);
+    assert.doesNotMatch(JSON.stringify(upload.transfers), /Ana|Cleo/);
   });
 });
 
@@ -110,7 +125,6 @@ describe("a link", () => {
       changed(shared),
       changed(shared, [setDate, "2027-01-01"], [nameExtra, "toll", "Bridge"]),
       changed(dearer, [typeAmount, "toll", "10,00"]),
-      tick(shared, "Ben"),
     ]) {
       assert.equal(linkState(same, 0), "current");
     }

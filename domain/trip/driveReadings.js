@@ -1,6 +1,8 @@
+import { attempt } from "../InputError.js";
 import { distanceInKm } from "../money/units.js";
 import { readDraft } from "./readDraft.js";
 import { readPeople } from "./readPeople.js";
+import { readText } from "./text.js";
 
 /** The draft's reading if the drive were finished here. */
 export const readDriveSoFar = (draft, distanceKm, device) =>
@@ -8,9 +10,9 @@ export const readDriveSoFar = (draft, distanceKm, device) =>
 
 /** The name of someone who is about to be added, as `{ value }` or `{ error }`. */
 export function readRiderName(draft, name) {
-  // A driver's row is read even when it is empty.
-  const participants = [...draft.participants, { name, isDriver: true }];
-  return readPeople({ ...draft, participants }).people.at(-1).name;
+  const participants = [...draft.participants, { name }];
+  const typed = attempt(() => readText(name, "personName"));
+  return typed.error ? typed : readPeople({ ...draft, participants }).people.at(-1).name;
 }
 
 /**

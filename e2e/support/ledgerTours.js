@@ -5,6 +5,7 @@ import {
   addExtra,
   addReceipt,
   nameExtra,
+  newEntry,
   setDriver,
   setExtraCurrency,
   setPayer,
@@ -14,11 +15,12 @@ import {
   setSharers,
   typeAmount,
   typeRate,
+  writeBackup,
 } from "#domain";
 
 import { button, checkbox, field, openApp, radio, shareTrip, visibleById } from "./app.js";
 import { openCost } from "./costs.js";
-import { openSeededTrip, seededTrip, storeTrips } from "./seed.js";
+import { openSeededTrip, seededTrip, storeRecords, storeTrips } from "./seed.js";
 
 const HOLIDAY = [
   [addReceipt, "pump", "L"],
@@ -70,7 +72,16 @@ export async function carpool(page, stop) {
   await button(page, "Back").click();
   await visibleById(page, "balance").last().click();
   await shareTrip(page);
+  await button(page, "Pay part of it").click();
+  await field(page, "Part payment").fill("3");
+  await button(page, "Record payment").click();
   await stop("balance");
+  await button(page, "Add a debt").click();
+  await stop("add a debt");
+  await button(page, "Back").click();
+  await visibleById(page, "balance-trip").first().click();
+  await button(page, "Delete").click();
+  await stop("delete question");
   await page.goto("/app/everyone");
   await expect(visibleById(page, "known-person")).toHaveCount(3);
   await stop("people and balances");
@@ -80,4 +91,30 @@ export async function carpool(page, stop) {
   await page.goto("/app/backup");
   await expect(button(page, "Save a backup")).toBeVisible();
   await stop("backup");
+}
+
+export async function questions(page, stop) {
+  const trip = await openSeededTrip(page);
+  const report = (id, amount, reportedBy) =>
+    newEntry({
+      ...{ id, from: "Ben", to: "Ana", amount, currency: "EUR" },
+      ...{ day: trip.input.date, tripIds: [trip.id], reportedBy },
+    });
+  await storeRecords(page, "entry", [
+    report("a", "7.20", "link"),
+    report("b", "4.00", "organiser"),
+  ]);
+  await page.goto(`/app/trip/${trip.id}`);
+  await visibleById(page, "total").waitFor();
+  await stop("one payment or two");
+
+  const edited = { ...trip, revision: 2, input: { ...trip.input, title: "Edited" } };
+  const backup = { [`trip:${trip.id}`]: edited, "person:b": { id: "b", name: "Ben" } };
+  await page.goto("/app/backup");
+  const choosing = page.waitForEvent("filechooser");
+  await button(page, "Choose a backup").click();
+  const buffer = Buffer.from(writeBackup(backup, new Date()));
+  await (await choosing).setFiles({ name: "trips.json", mimeType: "application/json", buffer });
+  await button(page, "Restore").waitFor();
+  await stop("restore questions");
 }

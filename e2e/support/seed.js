@@ -37,12 +37,12 @@ export function seededTrip({ index = 0, route, names, settings, edits = [] } = {
   return tripFromDraft(draft, { now });
 }
 
-/** Stores as many of the trips as the browser has room for, and returns how many that was. */
-export async function storeTrips(page, trips) {
+/** Stores as many records of a kind as the browser has room for, and returns how many that was. */
+export async function storeRecords(page, kind, list) {
   await page.goto("/health");
-  const records = trips.map((trip) => [
-    `trip:${trip.id}`,
-    JSON.stringify(sealRecord(trip, "trip")),
+  const records = list.map((data) => [
+    `${kind}:${data.id}`,
+    JSON.stringify(sealRecord(data, kind)),
   ]);
   return page.evaluate((pairs) => {
     const firstRefused = pairs.findIndex(([key, text]) => {
@@ -55,6 +55,8 @@ export async function storeTrips(page, trips) {
     return firstRefused < 0 ? pairs.length : firstRefused;
   }, records);
 }
+
+export const storeTrips = (page, trips) => storeRecords(page, "trip", trips);
 
 /** Stores a seeded trip, and opens its result. */
 export async function openSeededTrip(page, options) {

@@ -25,7 +25,7 @@ import {
   visibleById,
 } from "./app.js";
 import { moveTo, openAsPro, setUpDrive, startDrive } from "./driving.js";
-import { carpool, ledger } from "./ledgerTours.js";
+import { carpool, ledger, questions } from "./ledgerTours.js";
 import { seededTrip, storeTrips } from "./seed.js";
 import { patternOf, worded } from "./words.js";
 
@@ -214,4 +214,14 @@ async function linkPage(page, stop) {
 }
 
 /** `driving` needs a backend with Madrid's prices. */
-export const tours = { planning, failures, extremes, garage, driving, linkPage, ledger, carpool };
+export const tours = {
+  planning,
+  failures,
+  extremes,
+  garage,
+  driving,
+  linkPage,
+  ledger,
+  questions,
+  carpool,
+};

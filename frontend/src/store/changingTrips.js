@@ -2,7 +2,7 @@
 import { t, withoutFormat2 } from "@tripcost/domain";
 
 import { storedTrips } from "../services/storage/collections";
-import { inTurn, keepAndRemove } from "../services/storage/records";
+import { inTurn, keepAndRemove, removeRecord } from "../services/storage/records";
 import { noteDeletion, selectEntriesById, writeEntries } from "./entriesSlice";
 import { writePerson } from "./peopleSlice";
 import { selectAreTripsLoaded, tripRemoved, tripsReplaced } from "./tripsSlice";
@@ -16,6 +16,8 @@ const keepWhatItHolds =
   async (dispatch, getState) => {
     const entries = Object.values(selectEntriesById(getState()));
     if (stored.format2) {
+      // Format 2 kept a copy of the balances, with their names.
+      await removeRecord("summary");
       await dispatch(writeEntries(entries.filter(({ tripIds }) => tripIds.includes(stored.id))));
     }
     const isNeeded = ({ id }) =>

@@ -45,7 +45,7 @@ test("a backup takes a trip and its link's token to another phone, through the s
   const next = await launchState();
   await claimOnLink(linkId, 1);
   const copy = offerFile("trips.json", `\ufeff${text}`);
-  await next.dispatch(restoreBackup((await next.dispatch(chooseBackup())).records));
+  await next.dispatch(restoreBackup(await next.dispatch(chooseBackup())));
   await next.dispatch(syncLinks());
   expect(debtOf(next, id, "Ben").open).toBe("0.00");
   expect(await getItemAsync(`link-token.${linkId}`)).toBe(token);

@@ -1,17 +1,13 @@
 import { screen } from "@testing-library/react-native";
-import { balancesOf, setDate } from "@tripcost/domain";
+import { setDate } from "@tripcost/domain";
 import { Share } from "react-native";
 
-import { publishStatement } from "../store/sync/links";
 import { syncLinks } from "../store/sync/outbox";
 import { selectJobs } from "../store/sync/outboxSlice";
-import { selectTrips } from "../store/tripsSlice";
 import { claimOnLink, goOffline, goOnline, shares } from "./support/backend";
 import { press, renderApp } from "./support/renderApp";
-import { addTrip } from "./support/seededStore";
+import { addTrip, balancesIn, owedIn, shareStatement } from "./support/seededStore";
 import { launchState } from "./support/storeSession";
-
-const balancesIn = (app) => balancesOf(selectTrips(app.getState()), {});
 
 async function restart() {
   const app = await launchState();
@@ -23,10 +19,9 @@ test("a statement made offline goes out later, and its claim is collected after 
   const app = await launchState();
   await addTrip(app);
   await addTrip(app);
-  const [balance, other] = balancesIn(app);
+  const balance = balancesIn(app).find(({ from }) => from === "Ben");
   goOffline();
-  const words = { title: "Trips", payer: balance.from.name, payee: balance.to.name };
-  await expect(app.dispatch(publishStatement(balance, words))).rejects.toThrow(/^No connection/);
+  await expect(shareStatement(app, balance)).rejects.toThrow(/^No connection/);
   goOnline();
   await restart();
 
@@ -34,7 +29,7 @@ test("a statement made offline goes out later, and its claim is collected after 
   await claimOnLink(id, 0);
   share.expiresAt = new Date(0).toISOString();
   const later = await restart();
-  expect(balancesIn(later).map(({ key }) => key)).toEqual([other.key]);
+  expect(owedIn(later)).toEqual(["Cleo owes Ana 21.06"]);
   expect([shares.size, selectJobs(later.getState())]).toEqual([0, {}]);
 });
 

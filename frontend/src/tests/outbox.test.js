@@ -5,18 +5,27 @@ import { HttpResponse, http } from "msw";
 import { edited, usualDraft } from "../../../domain/tests/support/drafts";
 import { storedDrafts } from "../services/storage/collections";
 import { selectUnfinished } from "../store/draftsSlice";
-import { publishLink, removeTrip } from "../store/sync/links";
+import { publishLink } from "../store/sync/tripLinks";
 import { syncLinks } from "../store/sync/outbox";
 import { selectJobs } from "../store/sync/outboxSlice";
 import { saveTrip } from "../store/savingTrips";
 import { selectTrips } from "../store/tripsSlice";
-import { backend, claimOnLink, goOffline, goOnline, refusal, shares, url } from "./support/backend";
+import {
+  backend,
+  claimOnLink,
+  goOffline,
+  goOnline,
+  openOnLink,
+  refusal,
+  shares,
+  url,
+} from "./support/backend";
 import {
   addSharedTrip,
   addTrip,
   debtOf,
+  deleteTrip,
   editTrip,
-  openOnLink,
   tick,
   tripIn,
   untick,
@@ -61,7 +70,7 @@ test("a claim is collected at launch, even after the link has expired, and then 
   expect(tripIn(app, id).link.stage).toBe("closed");
 });
 
-test("a claim on the old page leaves a tick for the new amount alone", async () => {
+test("a claim on the old page leaves a tick for the new amount alone, until asked about", async () => {
   await editTrip(app, id, [typeAmount, "toll", "25"]);
   goOffline();
   await tick(app, id, ben());
@@ -80,7 +89,7 @@ test("unticking after a claim and its top-up leaves the top-up owed", async () =
   await sync();
   await untick(app, id, ben());
   await sync();
-  expect([ben().open, openOnLink(shares.get(linkId)).Ben]).toEqual(["1.35", "1.35"]);
+  expect([ben().open, openOnLink(linkId).Ben]).toEqual(["1.35", "1.35"]);
 });
 
 test("a tick that is taken off during an upload stays off", async () => {
@@ -92,7 +101,7 @@ test("a tick that is taken off during an upload stays off", async () => {
   upload.release();
   await publishing;
   await sync();
-  expect([ben().open, openOnLink(shares.get(linkId)).Ben]).toEqual(["10.53", "10.53"]);
+  expect([ben().open, openOnLink(linkId).Ben]).toEqual(["10.53", "10.53"]);
 });
 
 test("an update made offline goes out at the next launch, without edits made since", async () => {
@@ -120,6 +129,7 @@ test("updating an expired link makes no new one, and a new one loses no claim on
   expect([linkState(tripIn(app, id), Date.now()), shares.size]).toEqual(["gone", 1]);
 
   await app.dispatch(publishLink(id, { mayMakeLink: true }));
+  await sync();
   goOnline();
   await restart();
   expect(ben().open).toBe("0.00");
@@ -131,7 +141,7 @@ test("a delete that fails, and one that hangs, hold up no other", async () => {
   const [hungLink, lastLink] = others.map((other) => tripIn(app, other).link.id);
   backend.use(http.delete(url(`/shares/${linkId}`), () => refusal(500, "internal")));
   const hung = hold("delete", `/shares/${hungLink}`);
-  for (const tripId of [id, ...others]) await app.dispatch(removeTrip(tripId));
+  for (const tripId of [id, ...others]) await deleteTrip(app, tripId);
   await app.dispatch(syncLinks([linkId, lastLink]));
   expect([...shares.keys()]).toEqual([linkId, hungLink]);
 

@@ -7,7 +7,6 @@ const refusalsByCode = () => ({
   busy: t("The server is busy. Try again shortly."),
   storage_full: t("The server is out of storage. Try again later."),
   too_large: t("This is too large for the server."),
-  too_many_records: t("The link holds as many payments as it can."),
   not_found: t("This result is expired or not found."),
   expired: t("This result has expired."),
   wrong_token: t("This device is not allowed to change the link."),
