@@ -2,6 +2,7 @@
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
 import { LIMITS } from "../limits.js";
+import { costAgreed, isAgreed } from "./agreed.js";
 import { minorDigits } from "./currency.js";
 import { ZERO, countSteps, exact } from "./decimal.js";
 import {
@@ -40,12 +41,28 @@ function neededEnergy({ distance, consumption, price, energyUsed }) {
   return { needed, electric };
 }
 
+/** An agreed price already pays for the fuel, so a receipt is money that its earner has had. */
+function costAtAgreedPrice(trip, receipts) {
+  const { units, fares } = costAgreed(trip);
+  const isForOtherCar = ({ paidBy }) => trip.otherCars?.some(({ driver }) => driver === paidBy);
+  return {
+    outlays: [{ units, paidBy: trip.energyPaidBy }],
+    advances: receipts.filter((receipt) => !isForOtherCar(receipt)),
+    priced: units,
+    covered: [],
+    hasSurplus: false,
+    fares,
+  };
+}
+
 /**
  * `outlays` are the energy's costs as `{ units, paidBy }`, and `priced` the one that no receipt
- * covers. With `restStayedInTank`, a surplus of receipts is no cost but `advances` to the driver.
+ * covers. With `restStayedInTank`, a surplus of receipts is no cost but `advances` to whoever
+ * paid the first outlay.
  */
 export function costEnergy(trip) {
   const receipts = readReceipts(trip);
+  if (isAgreed(trip)) return costAtAgreedPrice(trip, receipts);
   if (receipts.some(({ quantity }) => !quantity)) {
     checkedKm(trip.distance);
     return { outlays: receipts, advances: [], priced: null, covered: [], hasSurplus: false };

@@ -9,8 +9,10 @@ import {
   checkedEnergyUsed,
   checkedExtra,
   checkedKm,
+  checkedKmPrice,
   checkedPer100Km,
   checkedRate,
+  checkedSeatPrice,
   checkedUnitPrice,
 } from "./quantities.js";
 import { readTypedNumber } from "./typedNumber.js";
@@ -76,6 +78,24 @@ export const readPrice = (typed, unit, currency, device) =>
     wording: WORDING.price,
     currency,
     check: (price) => checkedUnitPrice(price, currency, device),
+  });
+
+/** `unit` is "km" or "mi". */
+export const readPricePerDistance = (typed, unit, currency, device) =>
+  readQuantity(typed, unit, device, {
+    wording: WORDING.price,
+    currency,
+    check: (price) => checkedKmPrice(price, currency, device),
+  });
+
+/** Returns the price as plain decimal text. */
+export const readPricePerSeat = (typed, currency, { decimalMark } = {}) =>
+  readTypedNumber(typed, {
+    wording: WORDING.price,
+    currency,
+    decimalMark,
+    decimals: minorDigits(currency),
+    check: (amount) => checkedSeatPrice(amount, currency),
   });
 
 /** Odometers show one decimal at most, so "45,200" is not read as 45.2 unasked. */

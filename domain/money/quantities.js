@@ -19,6 +19,8 @@ const PRICE_CAP_RULES = {
   GAL_UK: (cap, currency) =>
     t("Price can be at most {cap} {currency} per UK gallon.", { cap, currency }),
   KWH: (cap, currency) => t("Price can be at most {cap} {currency} per kWh.", { cap, currency }),
+  km: (cap, currency) => t("Price can be at most {cap} {currency} per km.", { cap, currency }),
+  mi: (cap, currency) => t("Price can be at most {cap} {currency} per mile.", { cap, currency }),
 };
 
 // Bounds are rounded inwards, so that the figure a message names is itself accepted.
@@ -61,33 +63,42 @@ export function checkedPer100Km(consumption, { decimalMark } = {}) {
 }
 
 /** A price to take with one tap. It needs no added zero where "1.429" cannot be 1429. */
-export function priceChoice({ value, unit }, currency, decimalMark) {
+export function priceChoice({ value, unit }, currency, decimalMark, sizeOf = baseEnergyPer) {
   const couldBeGrouped = exact(value)
     .mul(1000)
-    .lte(baseEnergyPer(unit).mul(priceCap(currency)));
+    .lte(sizeOf(unit).mul(priceCap(currency)));
   return couldBeGrouped
     ? choiceOf(value, decimalMark)
     : { value, text: withMark(value, decimalMark) };
 }
 
-export function checkedUnitPrice(price, currency, { decimalMark } = {}) {
+/** A price for a unit whose size is `sizeOf(unit)`. */
+function checkedPrice(sizeOf, price, currency, { decimalMark } = {}) {
   const typed = positive(price?.value, msg("Price"));
-  const cap = baseEnergyPer(price.unit).mul(priceCap(currency));
+  const cap = sizeOf(price.unit).mul(priceCap(currency));
   if (typed.gt(cap)) {
     const rule = PRICE_CAP_RULES[price.unit](withMark(highest(cap, 2), decimalMark), currency);
     // Pumps and tariffs are often shown in pence or cents. For fuel, 18 is more likely a lost point.
     const inWholeUnits = typed.div(100);
-    const isLikely = ENERGY_UNITS[price.unit].electric || inWholeUnits.gte(cap.div(20));
+    const isFuel = ENERGY_UNITS[price.unit]?.electric === false;
+    const isLikely = !isFuel || inWholeUnits.gte(cap.div(20));
     const looksLikeCents = minorDigits(currency) > 0 && isLikely && inWholeUnits.lte(cap);
     if (!looksLikeCents) throw new InputError(rule);
     const value = roundShort(inWholeUnits, 6);
     const hint = t("Did you mean {value}?", { value: withMark(value, decimalMark) });
     throw new InputError(`${rule} ${hint}`, {
-      choices: [priceChoice({ value, unit: price.unit }, currency, decimalMark)],
+      choices: [priceChoice({ value, unit: price.unit }, currency, decimalMark, sizeOf)],
     });
   }
-  return typed.div(baseEnergyPer(price.unit));
+  return typed.div(sizeOf(price.unit));
 }
+
+export const checkedUnitPrice = (price, currency, device) =>
+  checkedPrice(baseEnergyPer, price, currency, device);
+
+/** A kilometre has a litre's cap, which is far above any rate that people agree. */
+export const checkedKmPrice = (price, currency, device) =>
+  checkedPrice(kmPer, price, currency, device);
 
 export function checkedEnergyUsed(energyUsed) {
   const amount = positive(energyUsed?.value, msg("Energy used")).mul(
@@ -110,6 +121,12 @@ export function checkedExtra(amount, currency) {
     );
   }
   return units;
+}
+
+/** Returns the price in the currency's smallest unit. */
+export function checkedSeatPrice(amount, currency) {
+  positive(amount, msg("Price"));
+  return checkedExtra(amount, currency);
 }
 
 /** How much of the trip's currency one unit of another is worth. */

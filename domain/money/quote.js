@@ -5,6 +5,7 @@ import { fromMinorUnits } from "./amounts.js";
 import { exact, roundShort } from "./decimal.js";
 import { costEnergy } from "./energy.js";
 import { costExtras } from "./extras.js";
+import { checkOtherDrivers, costOtherCars } from "./otherCars.js";
 import { readRides, shareRoad, stretchesOf } from "./road.js";
 import { payingSeats, roundShares, seatsOf, splitBySeats, wholeUnits } from "./split.js";
 
@@ -17,11 +18,13 @@ function checkedPerson(index, { participants }) {
 
 function costsOf(trip) {
   const energy = costEnergy(trip);
-  const extras = costExtras(trip);
+  const otherCars = costOtherCars(trip);
+  const extras = [...otherCars, ...costExtras(trip)];
   const text = (units) => fromMinorUnits(units, trip.currency);
   const summary = {
     energy: text(sumOf(energy.outlays)),
     total: text(sumOf(energy.outlays) + sumOf(extras)),
+    otherCars: otherCars.map(({ units }) => text(units)),
     pricedEnergy: energy.priced === null ? null : text(energy.priced),
     covered: energy.covered,
     hasSurplus: energy.hasSurplus,
@@ -46,10 +49,11 @@ function settle(trip, { outlays, advances, shares }) {
   const usualPayer = driver < 0 ? null : driver;
   const payerOf = ({ paidBy }) => (paidBy == null ? usualPayer : checkedPerson(paidBy, trip));
   const paidBy = (who, costs) => sumOf(costs.filter((cost) => payerOf(cost) === who));
+  const advancedTo = payerOf(outlays[0]);
 
   const balances = [...shares.keys(), null].map((who) => {
     const paid = paidBy(who, outlays);
-    const advanced = paidBy(who, advances) - (who === usualPayer ? sumOf(advances) : 0n);
+    const advanced = paidBy(who, advances) - (who === advancedTo ? sumOf(advances) : 0n);
     return { who, paid, units: paid + advanced - (shares[who] ?? 0n) };
   });
   return {
@@ -61,6 +65,7 @@ function settle(trip, { outlays, advances, shares }) {
 /**
  * The trip's cost before it is split: `{ energy, total }`. `pricedEnergy` is the part that the
  * `covered` quantities of the receipts leave, and `hasSurplus` says that they hold far more.
+ * `otherCars` has each one's cost, which is in the total and not in `energy`.
  */
 export const priceTrip = (trip) => costsOf(trip).summary;
 
@@ -69,20 +74,25 @@ export const priceTrip = (trip) => costsOf(trip).summary;
  * `tookLeftover` says who got a leftover unit, and `emptyDistance` how far no payer was aboard.
  */
 export function explainTrip(trip) {
+  checkOtherDrivers(trip);
   const { energy, extras, summary, text } = costsOf(trip);
-  const seats = payingSeats(trip.participants, trip.splitMode);
+  const seats = payingSeats(trip.participants, trip.splitMode, trip.otherCars);
   const { parts, emptyPart } = shareRoad(readRides(trip), seats);
 
   const energyUnits = sumOf(energy.outlays);
+  const energyParts = energy.fares ?? parts.map((part) => part.mul(energyUnits));
   const commonUnits = sumOf(extras.filter(({ sharedBy }) => !sharedBy));
   const commonParts = splitBySeats(commonUnits, seats);
   const common = roundShares(
-    commonParts.map((part, index) => part.add(parts[index].mul(energyUnits))),
+    commonParts.map((part, index) => part.add(energyParts[index])),
     energyUnits + commonUnits,
   );
   const forSome = extras.filter(({ sharedBy }) => sharedBy).map((one) => shareAmongSome(one, trip));
   const own = seats.map((_, index) => sumOf(forSome.map((split) => split[index])));
   const shares = common.map(({ units }, index) => units + own[index]);
+  // A fare is exact, so there a leftover unit is the extras'.
+  const energyShares =
+    energy.fares ?? common.map(({ units }, index) => units - wholeUnits(commonParts[index]));
   const outlays = [...energy.outlays, ...extras];
   const { paid, transfers } = settle(trip, { outlays, advances: energy.advances, shares });
 
@@ -91,10 +101,10 @@ export function explainTrip(trip) {
     shares: shares.map(text),
     paid: paid.map(text),
     transfers: transfers.map(({ from, to, units }) => ({ from, to, amount: text(units) })),
-    energyShares: common.map(({ units }, index) => text(units - wholeUnits(commonParts[index]))),
-    extraShares: own.map((units, index) => text(units + wholeUnits(commonParts[index]))),
+    energyShares: energyShares.map(text),
+    extraShares: shares.map((units, index) => text(units - energyShares[index])),
     tookLeftover: common.map(({ tookLeftover }) => tookLeftover),
-    emptyDistance: emptyPart.n === 0n ? null : distanceOf(emptyPart, trip),
+    emptyDistance: emptyPart.n === 0n || energy.fares ? null : distanceOf(emptyPart, trip),
   };
 }
 

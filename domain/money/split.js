@@ -7,7 +7,7 @@ import { LIMITS } from "../limits.js";
 const SPLIT_RULES = {
   equal: { pays: () => true },
   passengers: {
-    pays: (person) => !person.isDriver,
+    pays: (person, drives) => !drives,
     withoutPayers: msg("Splitting among passengers needs at least 1 passenger."),
   },
   selected: {
@@ -24,19 +24,31 @@ export function seatsOf({ seats }) {
   throw new InputError(t("A line can stand for 1 to {limit} people.", { limit: LIMITS.seats }));
 }
 
+export const drivesAnyCar = (participants, index, otherCars) =>
+  participants[index]?.isDriver || (otherCars ?? []).some(({ driver }) => driver === index);
+
 /** How many seats each person pays for: none for someone who does not share the cost. */
-export function payingSeats(participants, splitMode) {
+export function seatsByRule(participants, splitMode, otherCars) {
   if (!SPLIT_MODES.includes(splitMode))
     throw new InputError(t("{splitMode} is not a split mode.", { splitMode }));
+  const { pays } = SPLIT_RULES[splitMode];
+  return participants.map((person, index) => {
+    const seats = seatsOf(person);
+    return pays(person, drivesAnyCar(participants, index, otherCars)) ? seats : 0;
+  });
+}
+
+/** `seatsByRule` for a trip that can be split. */
+export function payingSeats(participants, splitMode, otherCars) {
   if (!participants?.length) throw new InputError(t("A trip needs at least 1 person."));
   if (participants.length > LIMITS.participants) {
     throw new InputError(
       t("A trip can have at most {limit} people.", { limit: LIMITS.participants }),
     );
   }
-  const { pays, withoutPayers } = SPLIT_RULES[splitMode];
-  if (!participants.some(pays)) throw new InputError(t(withoutPayers));
-  return participants.map((person) => seatsOf(person) * Number(Boolean(pays(person))));
+  const seats = seatsByRule(participants, splitMode, otherCars);
+  if (!seats.some(Boolean)) throw new InputError(t(SPLIT_RULES[splitMode].withoutPayers));
+  return seats;
 }
 
 /** Each person's exact part of an amount. */

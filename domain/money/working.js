@@ -1,4 +1,6 @@
+import { fareSeats, isAgreed } from "./agreed.js";
 import { exact, roundShort } from "./decimal.js";
+import { tripOfCar } from "./otherCars.js";
 import { CONSUMPTION_UNITS, DISTANCE_UNITS, ENERGY_UNITS, baseEnergyPer } from "./units.js";
 
 const KM_PER_MILE = { value: DISTANCE_UNITS.mi.size, label: "km/mi" };
@@ -17,12 +19,25 @@ function energyConversion(fromUnit, toUnit) {
     }));
 }
 
+function distanceTerms({ value, unit }, toUnit) {
+  const conversion = { ...KM_PER_MILE, operator: unit === "mi" ? "×" : "÷" };
+  return [{ value, label: unit }, ...(unit === toUnit ? [] : [conversion])];
+}
+
+function agreedTerms(trip) {
+  const { distance, pricePerDistance, pricePerSeat, currency } = trip;
+  if (pricePerSeat != null) {
+    const seats = fareSeats(trip).reduce((sum, count) => sum + count, 0);
+    return [{ value: String(seats) }, { operator: "×", value: pricePerSeat, label: currency }];
+  }
+  const { value, unit } = pricePerDistance;
+  return [...distanceTerms(distance, unit), { operator: "×", value, label: `${currency}/${unit}` }];
+}
+
 function estimateTerms(distance, consumption, energyUnit) {
   const unit = CONSUMPTION_UNITS[consumption.unit];
-  const mileConversion = { ...KM_PER_MILE, operator: distance.unit === "mi" ? "×" : "÷" };
   return [
-    { value: distance.value, label: distance.unit },
-    ...(distance.unit === unit.distance ? [] : [mileConversion]),
+    ...distanceTerms(distance, unit.distance),
     { operator: unit.per100 ? "×" : "÷", value: consumption.value, label: unit.label },
     ...(unit.per100 ? [{ operator: "÷", value: "100" }] : []),
     ...energyConversion(unit.energy, energyUnit),
@@ -73,6 +88,7 @@ function uncoveredTerms(trip, covered) {
  * brackets that one term `opens` and another `closes`. With nothing left to price, there are no terms.
  */
 export function energyWorking({ covered = [], ...trip }) {
+  if (isAgreed(trip)) return agreedTerms(trip);
   const { price, currency } = trip;
   const { electric, label } = ENERGY_UNITS[price.unit];
   const sameEnergy = covered.filter(({ unit }) => ENERGY_UNITS[unit].electric === electric);
@@ -83,3 +99,6 @@ export function energyWorking({ covered = [], ...trip }) {
   if (amount.length === 0) return [];
   return [...amount, { operator: "×", value: price.value, label: `${currency}/${label}` }];
 }
+
+/** The same for one of the trip's `otherCars`. */
+export const otherCarWorking = (trip, car) => energyWorking(tripOfCar(trip, car));
