@@ -68,6 +68,53 @@ test("a unit button converts what was stored, and keeps what was just typed", as
   await expect(field(page, "Consumption")).toHaveValue("5");
 });
 
+test("a number that has been left is converted, and one in the wrong unit is asked about", async ({
+  openBrowser,
+}) => {
+  const page = await openBrowser({ locale: "en-GB" });
+  await openCosts(page, "100");
+  await enterCosts(page, { consumption: "45", price: "1.40" });
+  await chooseUnit(page, "Consumption", "L/100km");
+  await expect(field(page, "Consumption")).toHaveValue("6.3");
+  await chooseUnit(page, "Consumption", "UK mpg");
+  await expect(field(page, "Consumption")).toHaveValue("45");
+
+  await field(page, "Consumption").fill("6.5");
+  await button(page, "Next: people").click();
+  await expect(page.getByRole("alert")).toContainText("Did you mean 6.5 L/100km");
+  await button(page, "43.5").click();
+  await expect(total(page)).toContainText("£14.63");
+  await field(page, "Consumption").fill("9");
+  await button(page, "Keep 9").click();
+  await page.reload();
+  await expect(total(page)).toContainText("£70.72");
+});
+
+test("a number keeps its digits when the next tap is on its unit", async ({ openBrowser }) => {
+  const page = await openBrowser({ locale: "en-GB", hasTouch: true });
+  await openCosts(page, "100");
+  await field(page, "Consumption").fill("20");
+  await page.getByRole("button", { name: /^Consumption unit/ }).tap();
+  await radio(page, "km/L").tap();
+  await expect(textbox(page, "Consumption, km/L")).toHaveValue("20");
+
+  await field(page, "Price").fill("1.40");
+  await radio(page, "L/100km").tap();
+  await expect(field(page, "Consumption")).toHaveValue("5");
+});
+
+test("a default price comes back from another unit as it was typed", async ({ openBrowser }) => {
+  const page = await openBrowser({ locale: "en-US" });
+  await page.goto("/app/settings");
+  const price = page.getByRole("textbox", { name: /^Default (fuel|gas) price/ });
+  await price.fill("3.15");
+  await radio(page, /^Per lit/).click();
+  await expect(price).toHaveValue("0.832");
+  await page.reload();
+  await radio(page, "Per US gallon").click();
+  await expect(price).toHaveValue("3.15");
+});
+
 test("Settings give new trips their units and prices, and saved trips keep theirs", async ({
   page,
 }) => {

@@ -51,11 +51,12 @@ export function flipConsumption(value, unit) {
   return per100 ? value : baseEnergyPer(energy).mul(100).div(kmPer(distance).mul(value));
 }
 
-/** The same consumption in another unit, to about three figures. */
+/** The same consumption in another unit, to one decimal as cars show it. A small figure gets two. */
 export function convertConsumption({ value, unit }, toUnit) {
   if (unit === toUnit) return { value, unit };
   const figure = flipConsumption(flipConsumption(exact(value), unit), toUnit);
-  return { value: roundShort(figure, figure.lt(10) ? 2 : 1), unit: toUnit };
+  const isSmall = figure.lt(CONSUMPTION_UNITS[toUnit].per100 ? 2 : 10);
+  return { value: roundShort(figure, isSmall ? 2 : 1), unit: toUnit };
 }
 
 export const isSameConsumption = (first, second) =>

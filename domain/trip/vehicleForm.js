@@ -1,12 +1,12 @@
 // The form of a saved vehicle. Like a trip's own figure, it keeps one for fuel and one for electricity.
 import { attempt } from "../InputError.js";
 import { readOdometer } from "../money/fields.js";
+import { readConsumptionEntry } from "./doubts.js";
 import { isBlankEntry, readQuantityEntry, toEntry } from "./entries.js";
 import { isBlank, readText } from "./text.js";
 import {
   emptyVehicleChoice,
   energyFamily,
-  readConsumptionEntry,
   startingFigure,
   vehicleNameOf,
 } from "./vehicleChoice.js";

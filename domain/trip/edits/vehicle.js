@@ -11,6 +11,7 @@ export function chooseSavedVehicle(draft, vehicle) {
 }
 
 export function chooseCatalogueVehicle(draft, entry, figure) {
+  draft.vehicle.source = "catalogue";
   draft.vehicle.catalogue = { entry, figure };
 }
 
@@ -20,6 +21,12 @@ export function setCustomEnergy(draft, energyType) {
 
 export function setCustomConsumption({ vehicle: { custom } }, figure) {
   custom[energyFamily(custom.energyType)] = figure;
+}
+
+/** Takes the energy used as right, after the app has asked about it. */
+export function keepEnergyUsed(draft, value) {
+  const family = energyFamily(chosenEnergyType(draft.vehicle));
+  draft.energyUsed[family] = { value, unit: draft.energyUsed[family].unit };
 }
 
 /** The price of the chosen vehicle's energy. Each energy keeps its own. */

@@ -1,4 +1,4 @@
-import { attempt, isBlankEntry, readPriceEntry, t } from "@tripcost/domain";
+import { attempt, convertPrice, isBlankEntry, readPriceEntry, t } from "@tripcost/domain";
 import { useState } from "react";
 
 import { showEntry, showMoney } from "../../services/display";
@@ -10,18 +10,20 @@ const isOnTheWay = (before, text) => text.startsWith(before) || before.startsWit
 
 /**
  * Stores the price as it is typed. Text that is no valid price puts back the last `good` one, which
- * is never one that was only passed on the way, as 1 is on the way to 180.
+ * is never one that was only passed on the way, as 1 is on the way to 180. The price stays in the
+ * unit that it was typed in, and is only shown in `unit`.
  */
 export default function DefaultPriceField({ price, unit, market, onChange, ...field }) {
   const [typing, setTyping] = useState(null);
-  const entry = typing?.entry ?? price ?? { text: "", unit };
+  const entry = typing?.entry ?? (price ? convertPrice(price, unit) : { text: "", unit });
   const read = (next) =>
     attempt(() => (isBlankEntry(next) ? null : readPriceEntry(next, market, deviceNotation())));
   const { value, error } = read(entry);
 
   function type(text) {
     const isUnfinished = typing && (error || isOnTheWay(entry.text, text));
-    const good = isUnfinished ? typing.good : value;
+    const current = typing ? value : price;
+    const good = isUnfinished ? typing.good : current;
     const reading = read({ text, unit });
     setTyping({ entry: { text, unit }, good });
     onChange(reading.error ? good : reading.value);
@@ -32,7 +34,8 @@ export default function DefaultPriceField({ price, unit, market, onChange, ...fi
     onChange({ value: kept, unit });
   }
 
-  const stays = error && typing.good && showMoney(typing.good.value, market.currency);
+  const stays =
+    error && typing.good && showMoney(convertPrice(typing.good, unit).value, market.currency);
   return (
     <NumberField
       {...field}

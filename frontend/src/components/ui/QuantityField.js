@@ -1,6 +1,6 @@
 import { isTyped } from "@tripcost/domain";
-import { useState } from "react";
-import { StyleSheet } from "react-native";
+import { useRef, useState } from "react";
+import { StyleSheet, View } from "react-native";
 
 import { showEntry } from "../../services/display";
 import { space } from "../../theme";
@@ -14,25 +14,33 @@ import Segmented from "./Segmented";
  */
 export default function QuantityField({ entry, reading, units, onChange, children, ...field }) {
   const [isOpen, setIsOpen] = useState(false);
-  const [isJustTyped, setIsJustTyped] = useState(false);
+  const [isBeingTyped, setIsBeingTyped] = useState(false);
+  const group = useRef(null);
   const { unit, was } = entry;
 
   function type(text) {
-    setIsJustTyped(true);
+    setIsBeingTyped(true);
     onChange({ text, unit, ...(was && { was }) });
   }
 
-  // Text from an earlier visit is a figure in its unit by now.
-  const isSettledText = isTyped(entry) && !isJustTyped && reading.value;
+  // A browser moves the focus to the unit that is tapped, which is not leaving. A phone keeps it.
+  function leave(event) {
+    const next = event?.relatedTarget;
+    if (!next || !group.current.contains(next)) setIsBeingTyped(false);
+  }
+
+  // Text that has been left is a figure in its unit.
+  const isSettledText = isTyped(entry) && !isBeingTyped && reading.value;
   const changeUnit = (next) => onChange(units.convert(isSettledText ? reading.value : entry, next));
 
   return (
-    <>
+    <View ref={group} onBlur={leave} style={styles.group}>
       <NumberField
         aria-label={`${field.label}, ${units.shown}`}
         value={showEntry(entry)}
         error={reading.error}
         onChangeText={type}
+        onBlur={leave}
         onKeep={(value) => onChange({ value, unit })}
         suffix={
           <Disclosure
@@ -56,10 +64,11 @@ export default function QuantityField({ entry, reading, units, onChange, childre
         />
       )}
       {isOpen && children}
-    </>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  group: { gap: space.sm },
   unit: { paddingHorizontal: space.sm, marginLeft: "auto" },
 });
