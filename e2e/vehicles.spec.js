@@ -142,6 +142,32 @@ test("catalogue: with no match it offers classes, and Custom", async ({ page }) 
   await expect(radio(page, "Custom")).toBeChecked();
 });
 
+test("a class of car is one tap away, with no search", async ({ page }) => {
+  await openCosts(page, "100");
+  await field(page, "Price").fill("2");
+  await button(page, "Family car").click();
+  await expect(radio(page, "Catalogue")).toBeChecked();
+  await expect(visibleById(page, "live-figure")).toContainText("€13.20");
+
+  await button(page, "Choose a class of car").click();
+  await page.getByRole("button", { name: /^City car/ }).click();
+  await expect(field(page, "Consumption")).toHaveValue("5.9");
+});
+
+test("catalogue: it says when a plug-in is not listed, or no class fits", async ({ page }) => {
+  await openCosts(page, "100");
+  await radio(page, "Catalogue").click();
+  await expect(page.getByTestId("vehicle-class").first()).toContainText("City car");
+  await field(page, "Search the catalogue").fill("Sprinter");
+  await expect(page.getByText(/uses more than its class/)).toBeVisible();
+  await expect(page.getByText("Closest")).toBeHidden();
+
+  await field(page, "Search the catalogue").fill("Tiguan eHybrid");
+  await expect(page.getByText("This plug-in hybrid is not listed")).toBeVisible();
+  await page.getByTestId("catalogue-entry").first().click();
+  await expect(page.getByText(/^Volkswagen Tiguan · Petrol/)).toBeVisible();
+});
+
 test("catalogue: saving a car again makes no duplicate", async ({ page }) => {
   await openCosts(page);
   await radio(page, "Catalogue").click();

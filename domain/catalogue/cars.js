@@ -1,5 +1,5 @@
 import { marketOfEntry } from "./markets.js";
-import { ENERGY_WORDS, HYBRID_WORDS, MAKE_ALIASES, PLUG_IN_WORDS } from "./vocabulary.js";
+import { ENERGY_WORDS, HYBRID_WORDS, MAKE_ALIASES, PLUG_IN_WORDS, RECHARGE } from "./vocabulary.js";
 import { HYBRID, PLUG_IN_HYBRID, wordsOf } from "./words.js";
 
 /** The words that only say a model is electric: an e-208 is a 208, and a Niro EV is a Niro. */
@@ -33,7 +33,10 @@ function createNameReader() {
 
 function kindWordsOf(energyType, isHybrid, isPlugIn) {
   const words = ENERGY_WORDS[energyType];
-  return isHybrid ? words.concat(HYBRID_WORDS, isPlugIn ? PLUG_IN_WORDS : []) : words;
+  if (energyType === "electric") return [...words, RECHARGE];
+  return isHybrid
+    ? words.concat(HYBRID_WORDS, isPlugIn ? [...PLUG_IN_WORDS, RECHARGE] : [])
+    : words;
 }
 
 /** Each set of words that names the car in full. A "3 Series 320d" is a "3 Series" and a "320". */

@@ -2,18 +2,21 @@
 import { VEHICLE_CLASSES } from "./classNames.js";
 import { marketOfEntry, marketOfRegion } from "./markets.js";
 import { readQuery } from "./query.js";
-import { findUnlisted } from "./unlisted.js";
-import { ENERGY_WORDS, HYBRID_WORDS, PLUG_IN_WORDS } from "./vocabulary.js";
+import { findKnown } from "./unlisted.js";
+import { ENERGY_WORDS, HYBRID_WORDS, PLUG_IN_WORDS, RECHARGE } from "./vocabulary.js";
 
-const DRIVE_WORDS = { hybrid: [...HYBRID_WORDS, ...PLUG_IN_WORDS], ...ENERGY_WORDS };
+const DRIVE_WORDS = { hybrid: [...HYBRID_WORDS, ...PLUG_IN_WORDS, RECHARGE], ...ENERGY_WORDS };
 
-/** What the typed name says of a car: its `drive` (an energy or "hybrid") and `vehicleClass`. */
-export function guessClass(text) {
+/**
+ * What the typed name says of a car: its `drive` (an energy or "hybrid") and `vehicleClass`, which is
+ * "none" for one that uses more than any class.
+ */
+export function guessClass(text, { region } = {}) {
   const words = readQuery(text);
   const typed = Object.keys(DRIVE_WORDS).find((drive) =>
     DRIVE_WORDS[drive].some((word) => words.includes(word)),
   );
-  const known = findUnlisted(text);
+  const known = findKnown(text, region);
   const named = Object.keys(VEHICLE_CLASSES).find((name) => words.includes(name));
   return { drive: typed ?? known?.drive ?? "petrol", vehicleClass: known?.vehicleClass ?? named };
 }

@@ -1,7 +1,7 @@
-import { ENERGY_WORDS, PLUG_IN_WORDS } from "./vocabulary.js";
+import { ENERGY_WORDS, FILLER_WORDS, PLUG_IN_WORDS, RECHARGE } from "./vocabulary.js";
 import { SURENESS } from "./wordIndex.js";
 
-const KINDS = new Set([...Object.values(ENERGY_WORDS).flat(), ...PLUG_IN_WORDS]);
+const KINDS = new Set([...Object.values(ENERGY_WORDS).flat(), ...PLUG_IN_WORDS, RECHARGE]);
 
 // Both are small beside a word's worth, so they only order cars that match equally well.
 const UNTYPED_WORD_COST = 0.04;
@@ -41,13 +41,17 @@ function isNamedInFull(car, hits) {
 const isShort = (name) => name.join("").length <= 2 || /^\d+$/.test(name.join(""));
 
 /**
- * Whether a word that was passed over makes it another model. It does before a number or a very
- * short name (a Mazda MX-3 is no Mazda 3), and as a digit where siblings have one (iX1 is no iX).
+ * Whether a word that was passed over makes it another model. It does before a name with no make (a
+ * Geely Atlas is no Volkswagen), before a number or a very short name (a Mazda MX-3 is no Mazda 3), and
+ * as a digit where siblings have one (iX1 is no iX).
  */
 function isAnotherModel(car, hitAt, words) {
   const isModel = hitAt.map((hit) => hit?.field === "model");
-  const hasUnknownStart = hitAt.slice(0, isModel.indexOf(true)).some((hit) => !hit);
-  if (hasUnknownStart && car.names.every(isShort)) return true;
+  const hasUnknownStart = hitAt
+    .slice(0, isModel.indexOf(true))
+    .some((hit, place) => !hit && !FILLER_WORDS.includes(words[place]));
+  const hasMake = hitAt.some((hit) => hit?.field === "make" || hit?.field === "alias");
+  if (hasUnknownStart && (!hasMake || car.names.every(isShort))) return true;
   const next = isModel.lastIndexOf(true) + 1;
   return car.hasNumberedSibling && !hitAt[next] && /^\d$/.test(words[next]);
 }

@@ -1,9 +1,13 @@
 import { groupIntoCars } from "./cars.js";
 import { matchEveryWord, matchNamedCars } from "./matching.js";
+import { withoutNamesakes } from "./namesakes.js";
 import { isYear, readQuery } from "./query.js";
 import { rankEntries } from "./ranking.js";
 import { findUnlisted } from "./unlisted.js";
 import { createWordIndex } from "./wordIndex.js";
+
+const rank = (matches, words, wanted) =>
+  rankEntries(withoutNamesakes(matches, words, wanted), wanted);
 
 /**
  * Indexes the catalogue's entries and returns `search(text, { limit, region })`, which gives the
@@ -29,10 +33,10 @@ export function createCatalogueSearch(entries) {
       const name = words.filter((word) => !isYear(word) || word === kept);
       const hits = hitsOf(name, words.at(-1));
       const matches = matchEveryWord(cars, hits);
-      if (matches.length > 0) return rankEntries(matches, { ...options, year });
+      if (matches.length > 0) return rank(matches, words, { ...options, year });
       const named = matchNamedCars(cars, hits, name);
       const isSure = !kept || named.every(({ car }) => car.modelWords.includes(kept));
-      if (named.length > 0 && isSure) return rankEntries(named, { ...options, year });
+      if (named.length > 0 && isSure) return rank(named, words, { ...options, year });
     }
     return [];
   }

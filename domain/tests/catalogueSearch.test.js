@@ -4,6 +4,7 @@ import { test } from "node:test";
 
 import fc from "fast-check";
 
+import { withoutPlugIn } from "../catalogue/plugIns.js";
 import { createCatalogueSearch } from "../catalogue/search.js";
 
 const entries = JSON.parse(
@@ -162,7 +163,60 @@ test("a different model is no match, however near its name", () => {
   for (const text of [...others, "peugeot 106 2008", "foton tunland 500", "chevrolet colt"]) {
     assert.deepEqual(search(text).map(nameOf), [], text);
   }
-  assertFirst({ "bmw ix 40": "BMW iX", "clio 4": "Renault Clio", gol: "Volkswagen Golf" });
+  assertFirst({ "bmw ix 40": "BMW iX", "clio 4": "Renault Clio", octav: "Škoda Octavia" });
+});
+
+test("a whole name is not the start of another, and a fuel or a trim is no model", () => {
+  const others = "Gol, Voyage, Mira, Onix flex, Santana flex, Geely Atlas, Swift Dzire, ProMaster";
+  for (const text of others.split(", ")) assert.deepEqual(search(text).map(nameOf), [], text);
+  assertFirst({
+    "ka flex": "Ford Ka",
+    "2015 ford flex sel": "Ford Flex",
+    "my new golf": "Volkswagen Golf",
+    "renault duster": "Dacia Duster",
+  });
+});
+
+test("a name that is two cars gives the one sold in the region, or none", () => {
+  for (const [text, region, expected] of [
+    ["Ford Transit", "GB", ["Transit Custom diesel"]],
+    ["Ford Ranger", "GB", []],
+    ["Transit Connect", "DE", []],
+    ["Ranger Raptor", "GB", ["Ranger Raptor petrol"]],
+    ["Ranger", "GB", []],
+    ["Ford Ranger", "US", ["Ranger petrol", "Ranger Raptor petrol"]],
+    ["Maruti Grand Vitara", undefined, []],
+    ["Grand Vitara 2023", "DE", []],
+    ["Grand Vitara diesel 2012", "IN", ["Grand Vitara diesel"]],
+  ]) {
+    const found = search(text, { region }).map(({ model, energyType }) => `${model} ${energyType}`);
+    assert.deepEqual([...new Set(found)], expected, `${text} in ${region}`);
+  }
+});
+
+test("a plug-in's badge gives a car with a plug, or else leads to the plain car", () => {
+  assertFirst({
+    "XC60 Recharge": "Volvo XC60 Plug-in Hybrid (fuel only)",
+    "nx450h+": "Lexus NX Plug-in Hybrid (fuel only)",
+    "330e": "BMW 3 Series 330e Plug-in Hybrid (fuel only)",
+    "XC40 Recharge": "Volvo XC40 Recharge",
+    "fiat 500e": "Fiat 500e",
+    "clio 140 e-tech": "Renault Clio",
+  });
+  for (const [text, plain] of Object.entries({
+    "Tiguan eHybrid": "Tiguan petrol",
+    A250e: "A-Class A250 petrol",
+    E300de: "E-Class E300 diesel",
+    "Passat GTE": "Passat petrol",
+    "Octavia iV": "Octavia petrol",
+    "3008 Hybrid4": "3008 petrol",
+    "Compass 4xe": "Compass petrol",
+  })) {
+    assert.deepEqual(search(text), [], text);
+    const [{ model, energyType }] = search(withoutPlugIn(text), { region: "DE" });
+    assert.equal(`${model} ${energyType}`, plain);
+  }
+  assert.equal(withoutPlugIn("Yaris hybrid"), null);
 });
 
 test("a limit gives the start of the same list", () => {

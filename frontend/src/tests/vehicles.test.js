@@ -88,3 +88,23 @@ test("a car that the catalogue lacks gets its class, whose figure a unit convert
   await press("US mpg", "radio");
   expect(await findField("Consumption")).toHaveDisplayValue("24");
 });
+
+test("a number keeps its digits until its field is left, and is converted after", async () => {
+  await renderApp();
+  await openCosts();
+  await type("Consumption", "45");
+  await press("Consumption unit: L/100km");
+  await press("UK mpg", "radio");
+  expect(await findField("Consumption")).toHaveDisplayValue("45");
+
+  fireEvent(await findField("Consumption"), "blur");
+  await press("L/100km", "radio");
+  expect(await findField("Consumption")).toHaveDisplayValue("6.3");
+});
+
+test("a class of car takes one tap", async () => {
+  await renderApp();
+  await openCosts();
+  await press("Family car");
+  expect(await findField("Consumption")).toHaveDisplayValue("6.6");
+});

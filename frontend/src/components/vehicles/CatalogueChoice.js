@@ -61,6 +61,7 @@ export default function CatalogueChoice({ form, consumption }) {
   return (
     <>
       <CatalogueSearch
+        startsWithClasses={!draft.vehicle.catalogue}
         onPick={(entry) => edit(chooseCatalogueVehicle, entry, startingFigure(entry, settings))}
         onGiveUp={() => edit(setVehicleSource, "custom")}
       />

@@ -16,16 +16,28 @@ const PAGE = 6;
 
 const searchFor = (text) => ({ text, limit: PAGE, isUnlisted: false });
 
+/** A plug-in hybrid that is not listed leads to the same car without its plug. */
+function findCars(catalogue, text, limit) {
+  const found = catalogue.searchCatalogue(text, limit);
+  const plain = found.length === 0 ? catalogue.withoutPlugIn(text) : null;
+  if (plain === null) return { found };
+  return { found: catalogue.searchCatalogue(plain, limit), lacksPlugIn: true };
+}
+
 /** Finds a car in the bundled catalogue, or else its class. `onGiveUp` leads to typing a figure. */
-export default function CatalogueSearch({ onPick, onGiveUp }) {
+export default function CatalogueSearch({ startsWithClasses, onPick, onGiveUp }) {
   const { data: catalogue, isFetching, refetch } = useCatalogue();
   const [search, setSearch] = useState(searchFor(""));
   const { text, limit, isUnlisted } = search;
   const isSearching = Boolean(catalogue) && !isBlank(text);
-  const found = useMemo(
-    () => (isSearching && !isUnlisted ? catalogue.searchCatalogue(text, limit + 1) : []),
+  const { found, lacksPlugIn } = useMemo(
+    () => (isSearching && !isUnlisted ? findCars(catalogue, text, limit + 1) : { found: [] }),
     [catalogue, isSearching, isUnlisted, text, limit],
   );
+  const showsClasses = isSearching ? found.length === 0 : startsWithClasses || isUnlisted;
+  const lack = lacksPlugIn
+    ? t("This plug-in hybrid is not listed")
+    : t("No car in the catalogue matches");
   useAnnouncement(
     found.length > 0 &&
       t("{count, plural, one {# car} other {# cars}}", { count: Math.min(found.length, limit) }),
@@ -63,15 +75,28 @@ export default function CatalogueSearch({ onPick, onGiveUp }) {
         </Notice>
       )}
       {isSearching && found.length === 0 && (
-        <>
-          <Notice
-            title={isUnlisted ? undefined : t("No car in the catalogue matches")}
-            message={t("Choose the nearest class for an estimate.")}
-          >
-            {typeInstead}
-          </Notice>
-          <ClassChoices {...{ catalogue, text }} onPick={pick} />
-        </>
+        <Notice
+          title={isUnlisted ? undefined : lack}
+          message={t("Choose the nearest class for an estimate.")}
+        >
+          {typeInstead}
+        </Notice>
+      )}
+      {catalogue && showsClasses && <ClassChoices {...{ catalogue, text }} onPick={pick} />}
+      {catalogue && !isSearching && !showsClasses && (
+        <Button
+          variant="link"
+          label={t("Choose a class of car")}
+          onPress={() => setSearch({ ...search, isUnlisted: true })}
+        />
+      )}
+      {lacksPlugIn && found.length > 0 && (
+        <Notice
+          title={lack}
+          message={t("With an empty battery it uses about as much as the same car without a plug.")}
+        >
+          {typeInstead}
+        </Notice>
       )}
       {found.length > 0 && (
         <>

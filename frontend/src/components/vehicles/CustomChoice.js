@@ -1,10 +1,17 @@
-import { energyFamily, setCustomConsumption, setCustomEnergy } from "@tripcost/domain";
+import {
+  energyFamily,
+  isBlankEntry,
+  setCustomConsumption,
+  setCustomEnergy,
+} from "@tripcost/domain";
 
+import ClassChips from "./ClassChips";
 import ConsumptionField from "./ConsumptionField";
 import EnergyTypeField from "./EnergyTypeField";
 
 export default function CustomChoice({ form: { draft, edit }, consumption }) {
   const { custom } = draft.vehicle;
+  const entry = custom[energyFamily(custom.energyType)];
   return (
     <>
       <EnergyTypeField
@@ -13,10 +20,11 @@ export default function CustomChoice({ form: { draft, edit }, consumption }) {
       />
       <ConsumptionField
         energyType={custom.energyType}
-        entry={custom[energyFamily(custom.energyType)]}
+        entry={entry}
         reading={consumption}
         onChange={(figure) => edit(setCustomConsumption, figure)}
       />
+      {isBlankEntry(entry) && <ClassChips energyType={custom.energyType} edit={edit} />}
     </>
   );
 }
