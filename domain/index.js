@@ -35,7 +35,7 @@ export {
   isSameConsumption,
   unitsOfRegion,
 } from "./money/units.js";
-export { energyWorking } from "./money/working.js";
+export { energyWorking, otherCarWorking } from "./money/working.js";
 
 export * from "./backup/file.js";
 export * from "./backup/merge.js";

@@ -22,7 +22,7 @@ import {
 import { expect, test } from "./support/fixtures.js";
 
 const ACROSS_TOWN = ["57.67, 11.90", "57.73, 12.05"];
-const ONE_EURO_A_KM = { consumption: "50", price: "2" };
+const ONE_EURO_A_KM = { consumption: "25", price: "4" };
 
 const liveFigure = (page) => visibleById(page, "live-figure");
 const kilometresIn = async (locator) => Number((await locator.innerText()).match(/([\d.]+) km/)[1]);

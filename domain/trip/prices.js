@@ -1,22 +1,17 @@
-import { InputError } from "../InputError.js";
 import { readPrice } from "../money/fields.js";
 import { priceDoubt } from "../money/priceDoubt.js";
 import { ENERGY_TYPES } from "../money/units.js";
-import { isTyped, readQuantityEntry, toEntry } from "./entries.js";
+import { readDoubtedEntry } from "./doubts.js";
+import { isTyped, toEntry } from "./entries.js";
 import { priceInUnit } from "./entryUnits.js";
 
-/**
- * A typed price that is far from any real one is refused with a question. Its last choice has no
- * `text`: taking it makes the entry a known value, which is not asked about again.
- */
+/** A typed price that is far from any real one is refused with a question. */
 export const readPriceEntry = (entry, { currency, energyType }, device) =>
-  readQuantityEntry(entry, (text, unit) => {
-    const price = readPrice(text, unit, currency, device);
-    const doubt = priceDoubt(price, currency, energyType, device);
-    if (!doubt) return price;
-    const choices = [doubt.suggestion, { value: price.value }].filter(Boolean);
-    throw new InputError(doubt.message, { choices });
-  });
+  readDoubtedEntry(
+    entry,
+    (text, unit) => readPrice(text, unit, currency, device),
+    (price) => priceDoubt(price, currency, energyType, device),
+  );
 
 /** Each energy type's price: the default in Settings, else what the `last` trip paid for it. */
 export function startingPrices(settings, currency, last) {

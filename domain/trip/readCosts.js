@@ -3,6 +3,7 @@ import { InputError, attempt } from "../InputError.js";
 import { t } from "../language/index.js";
 import { extraCost } from "../money/extras.js";
 import { readEnergyUsed, readExtraAmount, readRate, readReceiptAmount } from "../money/fields.js";
+import { readEnergyUsedEntry } from "./doubts.js";
 import { isBlankEntry, readAmountEntry, readQuantityEntry } from "./entries.js";
 import { readPriceEntry } from "./prices.js";
 import { isBlank, readText } from "./text.js";
@@ -56,7 +57,7 @@ function readReceipt(receipt, currency, device) {
 }
 
 /** `isEnergyPriced` is false when the receipts are the whole energy cost, which needs no vehicle. */
-export function readCosts(draft, device) {
+export function readCosts(draft, device, distance) {
   const { currency } = draft;
   const energyType = chosenEnergyType(draft.vehicle);
   const receipts = draft.receipts.map((receipt) => readReceipt(receipt, currency, device));
@@ -69,7 +70,9 @@ export function readCosts(draft, device) {
     isEnergyPriced: !receipts.some(({ lacksQuantity }) => lacksQuantity),
     vehicle: attempt(() => readVehicleChoice(draft.vehicle, device)),
     price,
-    energyUsed: attempt(() => readQuantity(draft.energyUsed?.[energyFamily(energyType)], device)),
+    energyUsed: attempt(() =>
+      readEnergyUsedEntry(draft.energyUsed?.[energyFamily(energyType)], distance, device),
+    ),
     receipts,
     extras: draft.extras.map((extra) => readExtra(extra, currency, device)),
   };

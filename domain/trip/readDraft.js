@@ -49,7 +49,7 @@ function quoteInput(draft, { distance, costs, people, scale }) {
  */
 export function readDraft(draft, device) {
   const distance = attempt(() => readTripDistance(draft, device));
-  const costs = readCosts(draft, device);
+  const costs = readCosts(draft, device, distance.value?.distance);
   const { people, scale } = readPeople(draft, distance.value, device);
   const counted = valuesOf(people);
   const payers = attempt(() => payingSeats(counted, draft.splitMode));

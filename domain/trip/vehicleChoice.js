@@ -3,9 +3,9 @@ import { InputError } from "../InputError.js";
 import { showClass } from "../catalogue/classNames.js";
 import { likelyConsumption } from "../catalogue/figures.js";
 import { t } from "../language/index.js";
-import { readConsumption } from "../money/fields.js";
 import { LIMITS } from "../limits.js";
-import { readQuantityEntry, toEntry } from "./entries.js";
+import { readConsumptionEntry } from "./doubts.js";
+import { toEntry } from "./entries.js";
 
 /** Fuels share their units with each other, and never with electricity. */
 export const energyFamily = (energyType) => (energyType === "electric" ? "electric" : "fuel");
@@ -32,9 +32,6 @@ export function vehicleNameOf(entry) {
 /** A catalogue car starts at its likely use on the road, in the user's unit. */
 export const startingFigure = (entry, settings) =>
   likelyConsumption(entry, preferredConsumptionUnit(entry.energyType, settings));
-
-export const readConsumptionEntry = (figure, device) =>
-  readQuantityEntry(figure, (text, unit) => readConsumption(text, unit, device));
 
 export const snapshotOf = ({ id, name, energyType, consumption }) => ({
   id,

@@ -1,12 +1,12 @@
 import { vehicleNameOf } from "@tripcost/domain";
-import { classesFor } from "@tripcost/domain/catalogue/classes.js";
+import { classesFor, guessClass } from "@tripcost/domain/catalogue/classes.js";
 import { createCatalogueSearch } from "@tripcost/domain/catalogue/search.js";
 
 import entries from "../../assets/catalogue.json";
 import classEntries from "../../assets/vehicleClasses.json";
 import { deviceRegion } from "./locale";
 
-export { guessClass } from "@tripcost/domain/catalogue/classes.js";
+export { withoutPlugIn } from "@tripcost/domain/catalogue/plugIns.js";
 
 let search;
 
@@ -15,6 +15,8 @@ export function searchCatalogue(text, limit) {
   search ??= createCatalogueSearch(entries);
   return search(text, { limit, region: deviceRegion() });
 }
+
+export const classOf = (text) => guessClass(text, { region: deviceRegion() });
 
 export const listClasses = (drive) => classesFor(classEntries, { drive, region: deviceRegion() });
 

@@ -2,6 +2,7 @@ import {
   ENERGY_UNITS,
   energyFamily,
   isBlankEntry,
+  keepEnergyUsed,
   readOdometerPair,
   setDistanceIsTyped,
   startOdometerAt,
@@ -109,6 +110,7 @@ export default function DriveCard({ form }) {
         value={showEntry(draft.energyUsed[family])}
         error={reading.energyUsed.error}
         onChangeText={(text) => edit(typeEnergyUsed, text)}
+        onKeep={(value) => edit(keepEnergyUsed, value)}
       />
     </Card>
   );

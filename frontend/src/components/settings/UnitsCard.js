@@ -1,4 +1,4 @@
-import { CONSUMPTION_UNITS, consumptionUnitsFor, convertPrice, t } from "@tripcost/domain";
+import { CONSUMPTION_UNITS, consumptionUnitsFor, t } from "@tripcost/domain";
 
 import { distanceLabels, priceUnitLabels, unitLabels } from "../../services/display";
 import Card from "../ui/Card";
@@ -17,7 +17,6 @@ const choices = () => ({
 });
 
 export default function UnitsCard({ settings, onChange }) {
-  const { defaultFuelPrice } = settings;
   return (
     <Card title={t("Units")}>
       {Object.entries(choices()).map(([name, choice]) => (
@@ -32,12 +31,7 @@ export default function UnitsCard({ settings, onChange }) {
         label={t("Fuel price")}
         options={priceUnitLabels()}
         value={settings.fuelPriceUnit}
-        onChange={(unit) =>
-          onChange({
-            fuelPriceUnit: unit,
-            defaultFuelPrice: defaultFuelPrice && convertPrice(defaultFuelPrice, unit),
-          })
-        }
+        onChange={(fuelPriceUnit) => onChange({ fuelPriceUnit })}
       />
     </Card>
   );

@@ -12,9 +12,9 @@ export default function NumberField({ onBlur, ...props }) {
       // Left on, Android selects the text again when the field moves, and the next digit replaces it.
       selectTextOnFocus={!isFocused && props.value !== ""}
       onFocus={() => setIsFocused(true)}
-      onBlur={() => {
+      onBlur={(event) => {
         setIsFocused(false);
-        onBlur?.();
+        onBlur?.(event);
       }}
       {...props}
     />
