@@ -142,7 +142,6 @@ export default defineConfig([
       "frontend/src/theme/**",
       // Tables of names and signs, and the API's own English.
       "domain/{catalogue,language,share,stored}/**",
-      "domain/ledger/records.js",
       "domain/money/{currency*,units,working}.js",
     ],
     plugins: { lingui },

@@ -3,9 +3,14 @@ import { msg, t } from "../language/index.js";
 import { minorDigits } from "./currency.js";
 import { exact, stepsToText } from "./decimal.js";
 
+const PADDED = /^(\d{1,20})(?:\.(\d+))?$/;
+
 /** An amount as a BigInt count of the currency's smallest unit. Anything finer is refused. */
 export function toMinorUnits(amount, currency, name = msg("The amount")) {
   const digits = minorDigits(currency);
+  // Stored amounts have just the currency's decimals, and a ledger reads thousands of them.
+  const [, whole, fraction = ""] = PADDED.exec(amount) ?? [];
+  if (whole && fraction.length === digits) return BigInt(whole + fraction);
   const units = exact(amount, name).mul(10 ** digits);
   if (units.s < 0n) throw new InputError(t("{name} cannot be negative.", { name: t(name) }));
   if (units.d !== 1n) {

@@ -15,13 +15,17 @@ export const sealRecord = (data, kind) => ({
 
 /**
  * The data of a stored record of that kind, brought up to date. Nothing is written, so a migration
- * that is cut short loses nothing. Throws if the record is damaged, or from a later release.
+ * that is cut short loses nothing. Throws if the record is damaged, or from a later release. With
+ * `isHurried` only its `outline` is checked, where its kind has one.
  */
-export function openRecord(kind, { version, data }) {
+export function openRecord(kind, { version, data }, { isHurried } = {}) {
   if (!Number.isInteger(version) || version < 1 || version > FORMAT_VERSION) {
     throw new Error(`Format ${version} is not known to this release.`);
   }
-  const { schema, migrations = [], grow = (same) => same } = RECORD_KINDS[kind];
+  const { schema, outline, migrations = [], grow = (same) => same } = RECORD_KINDS[kind];
   const steps = [...migrations.slice(version - 1), grow];
-  return schema.parse(steps.reduce((older, next) => next(older), data));
+  const current = steps.reduce((older, next) => next(older), data);
+  if (!isHurried || !outline) return schema.parse(current);
+  outline.parse(current);
+  return current;
 }

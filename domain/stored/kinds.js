@@ -10,7 +10,13 @@ import { personSchema } from "../people/identity.js";
 import { chunkSchema } from "../tracking/chunks.js";
 import { driveFields } from "../trip/schemas/drive.js";
 import { currency, quantity, unitOf } from "../trip/schemas/fields.js";
-import { draftSchema, linkPeople, transfers, tripSchema } from "../trip/schemas/index.js";
+import {
+  draftSchema,
+  linkPeople,
+  transfers,
+  tripOutline,
+  tripSchema,
+} from "../trip/schemas/index.js";
 import { vehicleSnapshot } from "../trip/schemas/vehicle.js";
 import { draftFromFormat1, tripFromFormat1 } from "./format1.js";
 import { draftFromFormat2, heldInTrip, jobFromFormat2, tripFromFormat2 } from "./format2.js";
@@ -107,6 +113,7 @@ const unchanged = (data) => data;
 export const RECORD_KINDS = {
   trip: {
     schema: z.safeExtend(tripSchema, { format2: z.optional(heldInTrip) }),
+    outline: z.safeExtend(tripOutline, { format2: z.optional(heldInTrip) }),
     migrations: [tripFromFormat1, tripFromFormat2],
     shrink: withoutUsualValues,
     grow: withUsualValues,

@@ -6,7 +6,7 @@ import { isAmountOf, sumAmounts } from "../../money/amounts.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
 import { costFields } from "./costs.js";
 import { driveFields } from "./drive.js";
-import { decimal, quantity } from "./fields.js";
+import { currency, decimal, quantity } from "./fields.js";
 import { namedPerson, peopleFields } from "./people.js";
 import { routeFields, routeMemory } from "./route.js";
 import { vehicleFields } from "./vehicle.js";
@@ -72,23 +72,31 @@ const linkSchema = z.object({
 });
 
 function holdsTogether({
-  input: { participants, currency },
+  input: { participants, currency: code },
   result: { total, shares, transfers: asked },
 }) {
   const isParty = (id) => id === null || id in shares;
   const sum = attempt(() =>
     sumAmounts(
       participants.map(({ id }) => shares[id]),
-      currency,
+      code,
     ),
   );
   return (
     sum.value === total &&
-    asked.every(
-      ({ from, to, amount }) => isParty(from) && isParty(to) && isAmountOf(amount, currency),
-    )
+    asked.every(({ from, to, amount }) => isParty(from) && isParty(to) && isAmountOf(amount, code))
   );
 }
+
+/** What the ledger and History's totals read of a trip. It is far quicker to check than all of it. */
+export const tripOutline = z
+  .object({
+    id: z.string(),
+    createdAt: z.string(),
+    input: z.object({ date: z.string(), currency, participants: z.array(namedPerson) }),
+    result,
+  })
+  .check(z.refine(holdsTogether));
 
 export const tripSchema = z
   .object({

@@ -7,7 +7,7 @@ import { loadDrafts, reloadDraft } from "./draftsSlice";
 import { loadDrive } from "./driveSlice";
 import { loadEntitlement } from "./entitlementSlice";
 import { reloadDeletion, reloadEntry } from "./entriesSlice";
-import { loadLedger, loadNewestTrips } from "./loadingTrips";
+import { checkTrips, loadLedger, loadNewestTrips } from "./loadingTrips";
 import { loadPeople } from "./peopleSlice";
 import { loadSettings } from "./settingsSlice";
 import { syncLinks } from "./sync/outbox";
@@ -60,9 +60,10 @@ export const loadDevice = (firstScreen) => async (dispatch) => {
     if (!hasOlderTrips) await dispatch(loadLedger());
     dispatch(changed({ isReady: true, fault: null }));
 
-    await (hasOlderTrips ? dispatch(loadLedger(firstScreen)) : firstScreen);
-    dispatch(changed({ unreadableCount: await countNewlyUnreadable() }));
+    await (hasOlderTrips ? dispatch(loadLedger(firstScreen, { isHurried: true })) : firstScreen);
     dispatch(syncLinks());
+    if (hasOlderTrips) await dispatch(checkTrips());
+    dispatch(changed({ unreadableCount: await countNewlyUnreadable() }));
   } catch (error) {
     logError("The app could not start", error);
     dispatch(changed({ isReady: true, fault: error instanceof StorageError ? "storage" : "app" }));

@@ -5,33 +5,33 @@ import { dayAt } from "../services/calendarDay";
 import { storedDeletions, storedEntries, storedTrips } from "../services/storage/collections";
 import { inTurn } from "../services/storage/records";
 import { selectPersonRecords } from "./peopleSlice";
-import { allLoaded, newestLoaded } from "./tripsSlice";
+import { allLoaded, newestLoaded, selectTripsById, tripRemoved } from "./tripsSlice";
 
 const FIRST_SCREENFUL = 8;
-const BATCH = 500;
-
-const letScreenUpdate = () => new Promise((resolve) => setTimeout(resolve));
-
-async function readInBatches(stored) {
-  const keys = await stored.keys();
-  const records = [];
-  for (let start = 0; start < keys.length; start += BATCH) {
-    if (start > 0) await letScreenUpdate();
-    records.push(...(await stored.readMany(keys.slice(start, start + BATCH))));
-  }
-  return records;
-}
+const CHECKED_AT_ONCE = 25;
+const PAUSE_MS = 40;
 
 /** Every change waits its turn behind this, so none is made on a part of the ledger. */
-export const loadLedger = (after) => (dispatch, getState) =>
+export const loadLedger = (after, options) => (dispatch, getState) =>
   inTurn(async () => {
     await after;
     const [trips, entries, deleted] = await Promise.all(
-      [storedTrips, storedEntries, storedDeletions].map(readInBatches),
+      [storedTrips, storedEntries, storedDeletions].map((stored) => stored.readAll(options)),
     );
     const held = takeOutOfTrips(trips, { people: selectPersonRecords(getState()), dayOf: dayAt });
     dispatch(allLoaded({ ...held, trips, deleted, entries: [...entries, ...held.entries] }));
   });
+
+/** Checks in full the trips that were read in a hurry, a few at a time, so that taps are answered. */
+export const checkTrips = () => async (dispatch, getState) => {
+  const ids = Object.keys(selectTripsById(getState()));
+  while (ids.length > 0) {
+    await new Promise((resolve) => setTimeout(resolve, PAUSE_MS));
+    const some = ids.splice(-CHECKED_AT_ONCE);
+    const whole = await storedTrips.readMany(some.map(storedTrips.keyOf));
+    for (const id of some) if (!whole.some((trip) => trip.id === id)) dispatch(tripRemoved(id));
+  }
+};
 
 /** Resolves to whether there are more trips than it has read. */
 export const loadNewestTrips = () => async (dispatch) => {

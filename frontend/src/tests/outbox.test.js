@@ -26,10 +26,12 @@ import {
   debtOf,
   deleteTrip,
   editTrip,
+  owedIn,
   tick,
   tripIn,
   untick,
 } from "./support/seededStore";
+import { expectLogged } from "./support/console";
 import { launchState } from "./support/storeSession";
 
 let app;
@@ -175,4 +177,17 @@ describe("saving", () => {
     const totals = selectTrips(app.getState()).map(({ result }) => result.total);
     expect(totals.sort()).toEqual(["11.08", "15.40", "31.60", "31.60"]);
   });
+});
+
+test("a long history with a trip that is damaged beyond its outline drops only that trip", async () => {
+  for (let count = 0; count < 9; count += 1) await addTrip(app);
+  const damaged = JSON.parse(await AsyncStorage.getItem(`trip:${id}`));
+  damaged.data.input.vehicle = 5;
+  await AsyncStorage.setItem(`trip:${id}`, JSON.stringify(damaged));
+  await restart();
+  expectLogged("A trip record is unreadable");
+  expect([selectTrips(app.getState()).length, app.getState().launch.unreadableCount]).toEqual([
+    9, 1,
+  ]);
+  expect(owedIn(app)).toEqual(["Ben owes Ana 94.77", "Cleo owes Ana 94.77"]);
 });

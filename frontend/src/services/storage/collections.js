@@ -4,10 +4,11 @@ import { listKeys, readRecord, readRecords, removeRecord, writeRecord } from "./
 export function collection(kind) {
   const prefix = `${kind}:`;
   return {
+    keyOf: (id) => prefix + id,
     keys: () => listKeys(prefix),
     read: (id) => readRecord(prefix + id),
     readMany: readRecords,
-    readAll: async () => readRecords(await listKeys(prefix)),
+    readAll: async (options) => readRecords(await listKeys(prefix), options),
     write: (record) => writeRecord(prefix + record.id, record),
     remove: (id) => removeRecord(prefix + id),
   };

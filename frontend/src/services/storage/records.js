@@ -30,9 +30,9 @@ async function withStorage(work) {
 
 const unreadableKeys = new Set();
 
-function parseRecord(key, text) {
+function parseRecord(key, text, options) {
   try {
-    const data = text === null ? null : openRecord(splitKey(key)[0], JSON.parse(text));
+    const data = text === null ? null : openRecord(splitKey(key)[0], JSON.parse(text), options);
     unreadableKeys.delete(key);
     return data;
   } catch (error) {
@@ -51,12 +51,12 @@ export const readRecord = async (key) =>
   parseRecord(key, await withStorage(() => AsyncStorage.getItem(key)));
 
 /** The readable records among `keys`, in the same order. The others are reported, and left alone. */
-export async function readRecords(keys) {
+export async function readRecords(keys, options) {
   if (keys.length === 0) return [];
   const readAlone = (key) => readRecord(key).catch(() => void unreadableKeys.add(key));
   // One bad row fails a whole batch on Android, and must not take its neighbours with it.
   const records = await AsyncStorage.multiGet(keys).then(
-    (pairs) => pairs.map(([key, text]) => parseRecord(key, text)),
+    (pairs) => pairs.map(([key, text]) => parseRecord(key, text, options)),
     () => Promise.all(keys.map(readAlone)),
   );
   return records.filter(Boolean);
