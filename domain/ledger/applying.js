@@ -1,6 +1,7 @@
 // Which trips the payments between two people leave paid. An item is what one trip or plain debt asks
 // between them: `{ id, asked, open, applied }`, in the smallest unit, and above zero where the first
 // of the two owes. Money is only ever moved onto items, so their open amounts add up to the balance.
+import { signedUnits } from "../money/amounts.js";
 import { byNarrowness } from "./reports.js";
 
 const smaller = (first, second) => (first < second ? first : second);
@@ -31,12 +32,15 @@ function inOrderOfKnowledge(payments) {
 }
 
 /** `sign` is 1n for money from the first person, and `items` are those named, oldest first. */
-function apply(payment, { sign, kind, units, items }) {
+function apply(payment, { report: { kind, placed, currency }, sign, units, items }) {
+  const roomOf = ({ id, open }) => (placed?.[id] ? sign * signedUnits(placed[id], currency) : open);
+  const room = new Map(items.map((item) => [item, roomOf(item)]));
   function move(item, part) {
+    room.set(item, room.get(item) - part.sign * part.units);
     item.open -= part.sign * part.units;
     item.applied.push({ ...part, payment });
   }
-  const owedOn = (item, side) => (item.open * side > 0n ? item.open * side : 0n);
+  const owedOn = (item, side) => (room.get(item) * side > 0n ? room.get(item) * side : 0n);
   const owedInAll = (side) => items.reduce((sum, item) => sum + owedOn(item, side), 0n);
   /** Returns what is left over. */
   function spread(part) {
@@ -63,7 +67,7 @@ export function applyPayments(payments, { firstId, itemsOf }) {
     payment.reports.forEach((report, index) =>
       apply(payment, {
         sign: report.from === firstId ? 1n : -1n,
-        kind: report.kind,
+        report,
         // A repeat brings no money, but still sets off the trips that it names.
         units: index === 0 ? payment.units : 0n,
         items: itemsOf(report),

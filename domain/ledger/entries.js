@@ -20,6 +20,8 @@ export const entrySchema = z
     day: z.iso.date(),
     /** The trips that it was for. A debt's id may stand among them. */
     tripIds: ids,
+    /** What a settlement of format 2 put on each trip, below zero for one owed the other way. */
+    placed: z.optional(z.record(z.string(), z.string())),
     reportedBy: z.enum(["organiser", "link"]),
     /** The link that a claim was made on. */
     linkId: z.optional(z.string()),
@@ -31,7 +33,13 @@ export const entrySchema = z
     /** Counts each take-back and each undoing of one, so it is odd while taken back. */
     takeBackCount: z._default(z.int().check(z.gte(0)), 0),
   })
-  .check(z.refine(({ amount, currency }) => isAmountOf(amount, currency)));
+  .check(
+    z.refine(({ amount, placed = {}, currency }) =>
+      [amount, ...Object.values(placed).map((part) => part.replace(/^-/, ""))].every((one) =>
+        isAmountOf(one, currency),
+      ),
+    ),
+  );
 
 export const newEntry = (facts) => ({
   ...{ kind: "payment", tripIds: [], reportedBy: "organiser" },

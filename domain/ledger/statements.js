@@ -2,10 +2,9 @@
 // asked, the trips that a claim of it names, and how much had been applied to them `before`.
 import * as z from "zod/mini";
 
-import { fromMinorUnits, signedAmount, toMinorUnits } from "../money/amounts.js";
-import { exact } from "../money/decimal.js";
+import { fromMinorUnits, signedAmount, signedUnits, toMinorUnits } from "../money/amounts.js";
 import { partiesOf } from "../people/identity.js";
-import { decimal } from "../trip/schemas/fields.js";
+import { decimal, signedDecimal } from "../trip/schemas/fields.js";
 import { itemsNamed, pairKey, sumOf } from "./accounts.js";
 import { describePart } from "./tripDebts.js";
 
@@ -19,7 +18,7 @@ export const statementFields = {
         digest: z.nullable(z.string()),
         amount: decimal,
         tripIds: z.array(z.string()),
-        before: z.string().check(z.regex(/^-?\d{1,20}(\.\d{1,20})?$/)),
+        before: signedDecimal,
       }),
     )
     .check(z.minLength(1)),
@@ -55,10 +54,10 @@ export function standingOf(statement, ledger) {
   const account = ledger.accounts.get(pairKeyOfStatement(statement, ledger.people));
   const sign = parties.from === account?.firstId ? 1n : -1n;
   const { forth, units } = progressOn(account, tripIds, sign);
-  const minorOf = (text) => exact(text).s * toMinorUnits(text.replace("-", ""), currency);
 
   // The latest money is what came after the upload. Earlier parts stay, at zero, to be known.
-  const since = units > minorOf(before) ? units - minorOf(before) : 0n;
+  const gained = units - signedUnits(before, currency);
+  const since = gained > 0n ? gained : 0n;
   let unplaced = since;
   const moneyFirst = [...forth]
     .reverse()
@@ -71,7 +70,7 @@ export function standingOf(statement, ledger) {
     byPayment.set(key, { ...part, units: taken + (byPayment.get(key)?.units ?? 0n) });
   }
 
-  const left = minorOf(amount) - since;
+  const left = toMinorUnits(amount, currency) - since;
   const open = sign * sumOf(itemsNamed(account, tripIds), "open");
   return {
     applied: [...byPayment.values()].map((part) => describePart(account, part)),

@@ -33,6 +33,11 @@ export const fromMinorUnits = (units, currency) => stepsToText(units, minorDigit
 export const signedAmount = (units, currency) =>
   units < 0n ? `-${fromMinorUnits(-units, currency)}` : fromMinorUnits(units, currency);
 
+export const signedUnits = (amount, currency) =>
+  amount.startsWith("-")
+    ? -toMinorUnits(amount.slice(1), currency)
+    : toMinorUnits(amount, currency);
+
 /** The amount with exactly the currency's decimals: 10 euros gives "10.00". */
 export function padAmount(amount, currency) {
   return fromMinorUnits(toMinorUnits(amount, currency), currency);

@@ -3,7 +3,7 @@
 import { pairKey } from "../ledger/accounts.js";
 import { debtKey } from "../ledger/debts.js";
 import { newEntry } from "../ledger/entries.js";
-import { fromMinorUnits, toMinorUnits } from "../money/amounts.js";
+import { signedAmount, toMinorUnits } from "../money/amounts.js";
 import { partiesOf } from "../people/identity.js";
 
 const settlementIdOf = ({ id }) => /^settle:(.+):\d+$/.exec(id)?.[1];
@@ -13,7 +13,7 @@ const unitsOf = ({ total, currency }) => toMinorUnits(total, currency);
 /** Each of a trip's records, with the `units` that it added and the records that it came `after`. */
 function stepsOf({ id: tripId, format2: { records } }) {
   const standing = records.filter(({ isTakenBack }) => !isTakenBack);
-  return records.map((record) => {
+  return records.map((record, position) => {
     const sameWay = standing.filter((other) => debtKey(other) === debtKey(record));
     const lower = sameWay.filter((other) => unitsOf(other) < unitsOf(record));
     const equal = sameWay.filter((other) => unitsOf(other) === unitsOf(record));
@@ -21,7 +21,9 @@ function stepsOf({ id: tripId, format2: { records } }) {
     // Records of one total were one payment. Plain ones still count once, but a settlement would not.
     const counted = equal.find((other) => !settlementIdOf(other)) ?? equal[0];
     const isRepeat = !record.isTakenBack && settlementIdOf(record) && counted !== record;
-    const after = isRepeat ? [...lower, ...equal.filter((other) => other !== record)] : lower;
+    const isOtherWay = ({ from, to }) => from === record.to && to === record.from;
+    const after = [...lower, ...records.slice(0, position).filter(isOtherWay)];
+    if (isRepeat) after.push(...equal.filter((other) => other !== record));
     return { record, tripId, after, units: isRepeat ? 0n : unitsOf(record) - before };
   });
 }
@@ -32,16 +34,22 @@ function paymentOf(steps, { idOf, people, dayOf }) {
   const counted = standing.length > 0 ? standing : steps;
   const [{ record: first }] = counted;
   const payerOf = (record) => partiesOf(record, people).from;
-  const net = counted.reduce(
-    (sum, { record, units }) => sum + (payerOf(record) === payerOf(first) ? units : -units),
-    0n,
-  );
+  const byTrip = new Map();
+  for (const { record, tripId, units } of counted) {
+    const signed = payerOf(record) === payerOf(first) ? units : -units;
+    byTrip.set(tripId, (byTrip.get(tripId) ?? 0n) + signed);
+  }
+  const net = [...byTrip.values()].reduce((sum, units) => sum + units);
+  const shown = (units) => signedAmount(net < 0n ? -units : units, first.currency);
+  const placed = Object.fromEntries([...byTrip].map(([id, units]) => [id, shown(units)]));
   return newEntry({
     id: idOf(first),
     ...(net < 0n ? { from: first.to, to: first.from } : { from: first.from, to: first.to }),
-    amount: fromMinorUnits(net < 0n ? -net : net, first.currency),
+    amount: shown(net),
     ...{ currency: first.currency, day: dayOf(first.at), reportedBy: first.by },
-    tripIds: [...new Set(counted.map(({ tripId }) => tripId))],
+    tripIds: [...byTrip.keys()],
+    // A trip may have been edited since, and must show what it did.
+    ...(byTrip.size > 1 && { placed }),
     apartFrom: [...new Set(counted.flatMap(({ after }) => after.map(idOf)))],
     takeBackCount: standing.length > 0 ? 0 : 1,
   });

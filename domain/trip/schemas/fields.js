@@ -4,6 +4,7 @@ import { isCurrency } from "../../money/currency.js";
 import { ENERGY_TYPES } from "../../money/units.js";
 
 export const decimal = z.string().check(z.regex(/^\d{1,20}(\.\d{1,20})?$/));
+export const signedDecimal = z.string().check(z.regex(/^-?\d{1,20}(\.\d{1,20})?$/));
 export const currency = z.string().check(z.refine(isCurrency));
 export const energyType = z.enum(ENERGY_TYPES);
 export const unitOf = (table) => z.enum(Object.keys(table));

@@ -11,7 +11,8 @@ jest.mock("../services/storage/linkTokens", () => require("../services/storage/l
 
 const FATES = ["arrives", "arrives", "arrives", "lost", "unanswered", "late"];
 const OFTEN = ["addTrip", "tick", "claim", "statement", "claimOnTwoLinks", "switchDevice", "edit"];
-const { MODEL_SEED = 20270106, MODEL_RUNS = 8 } = process.env;
+const MODEL_SEED = process.env.MODEL_SEED ?? 20270106;
+const MODEL_RUNS = process.env.MODEL_RUNS ?? 8;
 
 const cents = (amounts) => amounts.reduce((sum, amount) => sum + Math.round(amount * 100), 0);
 

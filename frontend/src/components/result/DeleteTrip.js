@@ -1,11 +1,13 @@
 import { changedBalances, ledgerOf, stubOfTrip, t } from "@tripcost/domain";
 import { useEffect, useMemo, useState } from "react";
+import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
 import { showBalance } from "../../services/balanceWords";
 import { showMoney } from "../../services/display";
 import { selectLabelOf, selectLedger, selectLedgerRecords } from "../../store/ledger";
 import { syncTrip } from "../../store/sync/tripLinks";
+import { space } from "../../theme";
 import AppText from "../ui/AppText";
 import ConfirmDialog from "../ui/ConfirmDialog";
 import LongList from "../ui/LongList";
@@ -48,7 +50,7 @@ export default function DeleteTrip({ trip, removing, onCancel }) {
               : t("Nothing is owed for it any more, and payments stay. The balances become:")}
           </AppText>
           {!keepsBalances && (
-            <LongList items={changed}>
+            <LongList items={changed} style={styles.balances}>
               {(balance) => (
                 <MoneyRow
                   key={balance.key}
@@ -69,3 +71,7 @@ export default function DeleteTrip({ trip, removing, onCancel }) {
     </ConfirmDialog>
   );
 }
+
+const styles = StyleSheet.create({
+  balances: { gap: space.sm },
+});
