@@ -79,5 +79,6 @@ test("two names are merged, and each person has a net figure", async () => {
   await press("Merge with another name");
   await press("Ben");
   await press("Merge");
-  expect(await screen.findByRole("button", { name: /^Benno owes Ana €21\.20/ })).toBeOnTheScreen();
+  await screen.findByText("Owes €21.20");
+  expect(screen.getByTestId("balance")).toHaveTextContent(/^Benno owes Ana €21\.20/);
 });
