@@ -2,7 +2,7 @@
 //   payment  a report that `from` paid `to`
 //   letGo    a remainder that `from` need not pay
 //   debt     something that `from` owes with no trip behind it
-// Its facts never change. The rest only grows, so copies agree in whatever order they meet.
+// Its people, amount and day never change. The rest only grows, so copies agree in whatever order they meet.
 import * as z from "zod/mini";
 
 import { isAmountOf } from "../money/amounts.js";
@@ -47,19 +47,19 @@ export const newEntry = (facts) => ({
   ...facts,
 });
 
-const union = (first, second) => [...new Set([...first, ...second])];
+// A device that has not seen a statement's latest version knows only some of its claim's trips.
+const GROWING = ["tripIds", "apartFrom", "sameAs"];
 
 /** `own` itself, unless the other copy brings news. */
 export function mergeEntries(own, other) {
-  const apartFrom = union(own.apartFrom, other.apartFrom);
-  const sameAs = union(own.sameAs, other.sameAs);
   const takeBackCount = Math.max(own.takeBackCount, other.takeBackCount);
+  const merged = { ...other, ...own, takeBackCount };
+  for (const list of GROWING) merged[list] = [...new Set([...own[list], ...other[list]])];
   const isNews =
-    apartFrom.length > own.apartFrom.length ||
-    sameAs.length > own.sameAs.length ||
+    GROWING.some((list) => merged[list].length > own[list].length) ||
     takeBackCount > own.takeBackCount ||
-    Boolean(other.linkId && !own.linkId);
-  return isNews ? { ...other, ...own, apartFrom, sameAs, takeBackCount } : own;
+    merged.linkId !== own.linkId;
+  return isNews ? merged : own;
 }
 
 export const isTakenBack = ({ takeBackCount }) => takeBackCount % 2 === 1;
