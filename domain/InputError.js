@@ -21,3 +21,5 @@ export function attempt(rule) {
     throw error;
   }
 }
+
+export const firstError = (readings) => readings.find(({ error }) => error)?.error;

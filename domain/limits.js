@@ -3,6 +3,7 @@ export const LIMITS = {
   participants: 60,
   extras: 100,
   receipts: 50,
+  otherCars: 10,
   seats: 9,
   rides: 20,
   distanceKm: 50_000,

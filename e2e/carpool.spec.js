@@ -46,7 +46,7 @@ test("a two-week commute goes from an empty start to settled in at most 45 taps"
   });
   const taps = () => page.evaluate(() => window.taps);
   async function log(dates, change) {
-    await button(page, "Log usual trip").click();
+    await button(page, "Repeat a trip").click();
     for (const date of dates) await day(page, date).click();
     await change?.();
     await page.getByRole("button", { name: /^Save (\d+ )?trips?$/ }).click();
@@ -85,7 +85,7 @@ test("a usual trip keeps its days and absences, and a settled pair its payment",
 }) => {
   await page.clock.setFixedTime(new Date("2027-01-15T18:00:00"));
   await openWith(page, [{}]);
-  await button(page, "Log usual trip").click();
+  await button(page, "Repeat a trip").click();
   await day(page, 14).click();
   await checkbox(page, "Came along: Cleo").click();
   await button(page, "Back").click();
@@ -311,11 +311,12 @@ test.describe("with many trips", () => {
   }) => {
     await openWith(page, entries);
     await expect(visibleById(page, "month").first()).toHaveText(/February 2025\s*€302\.40/i);
+    await button(page, "Search trips").click();
     await field(page, "Search trips").fill("zoe");
     await expect(visibleById(page, "trip")).toHaveText([
       /Run 3.*Driver: Zoë.*0 of 1 paid · Owed by Ben/,
     ]);
-    await field(page, "Search trips").fill("");
+    await button(page, "Close the search").click();
 
     const row = visibleById(page, "trip").filter({ hasText: "Run 25" });
     await expect(async () => {

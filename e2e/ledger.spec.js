@@ -121,7 +121,7 @@ test("an extra is added from the result, and an expired link is not replaced una
   await saveTrip(page);
   await expect(notice).toBeHidden();
 
-  await button(page, "Add an extra").click();
+  await button(page, "Add a cost").click();
   await button(page, "Add parking").click();
   await field(page, "Parking").fill("3");
   await choosePayer(page, "Parking", "Cleo");
@@ -146,7 +146,7 @@ test("an added extra saves no edit that was left, and a new driver's debt shows 
   await button(page, "Edit").click();
   await field(page, "Distance").fill("999");
   await button(page, "Back").click();
-  await button(page, "Add an extra").click();
+  await button(page, "Add a cost").click();
   await button(page, "Discard").click();
   await button(page, "Add toll").click();
   await field(page, "Toll").fill("3");
@@ -169,7 +169,7 @@ test("an edit that another tab has overtaken says so before it is saved", async 
   await openSeededTrip(page);
   const second = await context.newPage();
   await second.goto(page.url());
-  await button(second, "Add an extra").click();
+  await button(second, "Add a cost").click();
   await button(page, "Edit").click();
   await field(page, "Distance").fill("100");
   await button(second, "Add toll").click();

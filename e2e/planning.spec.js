@@ -205,14 +205,15 @@ test("a repeat with a new price takes four taps, and brings no paid marks", asyn
   await button(page, "Back").click();
   await expect(page.getByTestId("trip")).toContainText("1 of 2 paid");
 
-  await button(page, "Repeat last trip").click();
+  await button(page, "Repeat a trip").click();
+  await button(page, "Vehicle, price and extras").click();
   await field(page, "Price").click();
   await expect
     .poll(() => field(page, "Price").evaluate((input) => input.selectionEnd - input.selectionStart))
     .toBe(4);
   await page.keyboard.type("2");
-  await button(page, "Next: people").click();
-  await saveTrip(page);
+  await button(page, "Save trip").click();
+  await page.getByTestId("trip").filter({ hasText: "€34.00" }).click();
   await expectResult(page, "€34.00");
   await expect(checkbox(page, "Paid: Ben")).not.toBeChecked();
 });

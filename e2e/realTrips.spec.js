@@ -32,7 +32,7 @@ test("an electric trip prices only the energy that its receipts leave", async ({
   await openCosts(page, "600");
   await radio(page, "Electric").click();
   await enterCosts(page, { consumption: "18", price: "0.25" });
-  await button(page, "Add receipt").click();
+  await button(page, "Add charging receipt").click();
   await enterReceipt(page, "Charge", "28.40", "40");
   await choosePayer(page, "Charge", "Ben");
   await button(page, "Add charging receipt").click();
@@ -91,7 +91,7 @@ test("a Malta holiday has a couple, a child, a ferry for some and a cost in poun
 test("someone who only knows the amount gives no vehicle or price", async ({ page }) => {
   await openCosts(page);
   await button(page, "I only know the amount").click();
-  await field(page, "Amount").fill("50");
+  await field(page, "Fuel").fill("50");
   await expect(field(page, "Price")).toBeHidden();
   await button(page, "Next: people").click();
   await enterPeople(page, ["Ana", "Ben", "Cleo"]);
@@ -105,7 +105,7 @@ test("a passenger's full tank is asked about, and counts as paid to the driver",
   await openSeededTrip(page);
   await button(page, "Edit").click();
   await button(page, "Step 2: Costs").click();
-  await button(page, "Add receipt").click();
+  await button(page, "Add fuel receipt").click();
   await enterReceipt(page, "Fuel", "72", "40");
   await choosePayer(page, "Fuel", "Ben");
   await button(page, "Next: people").click();
@@ -126,7 +126,8 @@ test("a returning user sees vehicle, price and extras at once, and each person t
   ];
   await storeTrips(page, [seededTrip({ edits })]);
   await openApp(page);
-  await button(page, "Repeat last trip").click();
+  await page.getByTestId("trip").click();
+  await button(page, "Duplicate").click();
   await expect(visibleText(page, "Unsaved copy")).toBeVisible();
   const footer = await visibleById(page, "live-figure").boundingBox();
   const addToll = await button(page, "Add toll").boundingBox();

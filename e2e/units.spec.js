@@ -120,7 +120,7 @@ test("Settings give new trips their units and prices, and saved trips keep their
 }) => {
   const trip = await openSeededTrip(page);
   await page.goto("/app/settings");
-  await field(page, "Default fuel price").fill("1,95");
+  await field(page, "Default petrol price").fill("1,95");
   for (const unit of ["Miles", "US mpg", "Per US gallon"]) {
     await radio(page, unit).click();
     await expect(radio(page, unit)).toBeChecked();
@@ -138,7 +138,7 @@ test("Settings give new trips their units and prices, and saved trips keep their
   await field(page, "Search currencies").fill("uk");
   await page.getByRole("radio", { name: /^GBP/ }).click();
   await expect(visibleText(page, "Pound Sterling (GBP)")).toBeVisible();
-  await expect(field(page, "Default fuel price")).toHaveValue("");
+  await expect(field(page, "Default petrol price")).toHaveValue("");
 
   await page.goto(`/app/trip/${trip.id}`);
   await expectResult(page, "€21.60");
@@ -146,7 +146,7 @@ test("Settings give new trips their units and prices, and saved trips keep their
 
 test("a mistyped default price leaves the good one", async ({ page }) => {
   await page.goto("/app/settings");
-  const price = field(page, "Default fuel price");
+  const price = field(page, "Default petrol price");
   await price.fill("1.75");
   await price.blur();
   await price.clear();

@@ -39,5 +39,5 @@ export const sameDays = (own, backup) =>
     ({ input, result }, other) =>
       input.date === other.input.date &&
       (result.title === other.result.title ||
-        result.distance.value === other.result.distance.value),
+        (result.distance && result.distance.value === other.result.distance?.value)),
   );

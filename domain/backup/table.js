@@ -12,9 +12,12 @@ function addTo({ nets }, { firstId, secondId }, units) {
 
 function rowOfTrip({ input, result }, unit) {
   const { distance } = result;
+  const inUnit =
+    !distance || distance.unit === unit ? distance : fixDistance(distanceInKm(distance), unit);
   return {
+    input,
     ...{ kind: "trip", day: input.date, title: result.title, currency: input.currency },
-    distance: (distance.unit === unit ? distance : fixDistance(distanceInKm(distance), unit)).value,
+    distance: inUnit?.value ?? "",
     cost: result.total,
     nets: new Map(),
   };

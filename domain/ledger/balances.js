@@ -1,5 +1,5 @@
 // What people owe each other across trips. Debts net between two people only, and per currency.
-import { fromMinorUnits, signedAmount, toMinorUnits } from "../money/amounts.js";
+import { fromMinorUnits, isZeroAmount, signedAmount, toMinorUnits } from "../money/amounts.js";
 import { directionOf, oldestFirst, sumOf } from "./accounts.js";
 import { isTakenBack } from "./entries.js";
 import { paymentsIn } from "./reports.js";
@@ -24,6 +24,13 @@ export function balanceOf(account) {
     tripCount: open.filter(({ source }) => source?.kind === "trip").length,
     isSettled: open.length === 0 && !hasQuestion,
   };
+}
+
+/** What trips after `today` add to a balance, which is below zero if they lessen it. Null for nothing. */
+export function upcomingPart({ account, from, currency }, today) {
+  const isUpcoming = ({ day, source }) => day > today && source?.kind === "trip";
+  const units = sumOf([...account.items.values()].filter(isUpcoming), "open");
+  return units === 0n ? null : signedAmount(from === account.firstId ? units : -units, currency);
 }
 
 /** Those with a question first and the settled last, and between them the largest first. */
@@ -119,9 +126,13 @@ export function netOfPerson(personId, balances) {
 
 /** The balances of the ledger `after` a change that differ from those `before` it. */
 export function changedBalances(before, after) {
-  return balancesOf(before).flatMap((was) => {
-    const now = balanceOf(after.accounts.get(was.key) ?? { ...was.account, items: new Map() });
-    return now.amount === was.amount && now.from === was.from ? [] : now;
+  const balanceIn = ({ accounts }, account) =>
+    balanceOf(accounts.get(account.key) ?? { ...account, items: new Map() });
+  const accounts = new Map([...after.accounts, ...before.accounts]);
+  return balancesOf({ accounts }).flatMap(({ account }) => {
+    const [was, now] = [balanceIn(before, account), balanceIn(after, account)];
+    const isSame = now.amount === was.amount && (now.from === was.from || isZeroAmount(now.amount));
+    return isSame ? [] : now;
   });
 }
 

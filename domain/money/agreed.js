@@ -17,14 +17,14 @@ export const fareSeats = ({ participants = [], splitMode = "equal", otherCars })
 /** The drive's cost in the currency's smallest unit, and by the seat each person's `fares`. */
 export function costAgreed(trip) {
   const { distance, pricePerDistance, pricePerSeat, currency } = trip;
-  const km = checkedKm(distance);
   if (pricePerSeat == null) {
-    const cost = km.mul(checkedKmPrice(pricePerDistance, currency));
+    const cost = checkedKm(distance).mul(checkedKmPrice(pricePerDistance, currency));
     return { units: countSteps(cost, minorDigits(currency)) };
   }
   if (pricePerDistance != null) {
     throw new InputError(t("A trip is priced by the distance or by the seat, not both."));
   }
+  if (distance) checkedKm(distance);
   const price = checkedSeatPrice(pricePerSeat, currency);
   const fares = fareSeats(trip).map((seats) => price * BigInt(seats));
   return { units: fares.reduce((sum, fare) => sum + fare, 0n), fares };

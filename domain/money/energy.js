@@ -23,11 +23,11 @@ function readReceipts({ receipts = [], currency }) {
       t("A trip can have at most {limit} receipts.", { limit: LIMITS.receipts }),
     );
   }
-  return receipts.map(({ amount, quantity, paidBy }) => ({
+  return receipts.map(({ amount, quantity, partOf, paidBy }) => ({
+    ...{ amount, quantity, partOf, paidBy },
     units: checkedExtra(amount, currency),
     held: quantity && checkedEnergyUsed(quantity),
-    quantity,
-    paidBy,
+    electric: quantity ? ENERGY_UNITS[quantity.unit].electric : partOf === "electric",
   }));
 }
 
@@ -57,24 +57,24 @@ function costAtAgreedPrice(trip, receipts) {
 
 /**
  * `outlays` are the energy's costs as `{ units, paidBy }`, and `priced` the one that no receipt
- * covers. With `restStayedInTank`, a surplus of receipts is no cost but `advances` to whoever
- * paid the first outlay.
+ * covers. A receipt with no quantity that is `partOf` the "fuel" or the "electric" covers what its
+ * amount buys. With `restStayedInTank`, a surplus is no cost but `advances` to the `tankOwner`.
  */
 export function costEnergy(trip) {
   const receipts = readReceipts(trip);
   if (isAgreed(trip)) return costAtAgreedPrice(trip, receipts);
-  if (receipts.some(({ quantity }) => !quantity)) {
-    checkedKm(trip.distance);
+  if (receipts.some(({ quantity, partOf }) => !quantity && !partOf)) {
+    if (trip.distance) checkedKm(trip.distance);
     return { outlays: receipts, advances: [], priced: null, covered: [], hasSurplus: false };
   }
 
   const unitPrice = checkedUnitPrice(trip.price, trip.currency);
   const { needed, electric } = neededEnergy(trip);
   // A plug-in hybrid's other energy counts in full, and says nothing of how much of this one it saved.
-  const covering = receipts.filter(
-    ({ quantity }) => ENERGY_UNITS[quantity.unit].electric === electric,
-  );
-  const held = covering.reduce((sum, receipt) => sum.add(receipt.held), ZERO);
+  const covering = receipts.filter((receipt) => receipt.electric === electric);
+  const held = covering
+    .map((receipt) => receipt.held ?? exact(receipt.amount).div(unitPrice))
+    .reduce((sum, quantity) => sum.add(quantity), ZERO);
   const hasSurplus = held.gt(needed.mul(SURPLUS));
   const advances = hasSurplus && trip.restStayedInTank ? covering : [];
   const isFromTank = advances.length > 0;
@@ -85,12 +85,12 @@ export function costEnergy(trip) {
     : null;
   return {
     outlays: [
-      { units: priced ?? 0n, paidBy: isFromTank ? null : trip.energyPaidBy },
+      { units: priced ?? 0n, paidBy: isFromTank ? trip.tankOwner : trip.energyPaidBy },
       ...receipts.filter((receipt) => !advances.includes(receipt)),
     ],
     advances,
     priced,
-    covered: isFromTank ? [] : covering.map(({ quantity }) => quantity),
+    covered: isFromTank ? [] : covering.map(({ quantity, amount }) => quantity ?? { amount }),
     hasSurplus,
   };
 }

@@ -1,8 +1,9 @@
 // One reader for each field that takes a number. Each returns the value, a quantity with its unit
 // and the text as typed, or throws an InputError. The last argument is the device's `{ decimalMark }`.
-import { InputError } from "../InputError.js";
+import { InputError, attempt } from "../InputError.js";
 import { t } from "../language/index.js";
 import { LIMITS } from "../limits.js";
+import { sumAmounts } from "./amounts.js";
 import { minorDigits } from "./currency.js";
 import { exact } from "./decimal.js";
 import {
@@ -16,6 +17,8 @@ import {
   checkedUnitPrice,
 } from "./quantities.js";
 import { readTypedNumber } from "./typedNumber.js";
+
+const MOST_TERMS = 30;
 
 const WORDING = {
   distance: {
@@ -110,8 +113,7 @@ export const readOdometer = (typed, unit, device) =>
     },
   });
 
-/** Returns the amount as plain decimal text. */
-export const readExtraAmount = (typed, currency, { decimalMark } = {}) =>
+const readOneAmount = (typed, currency, { decimalMark } = {}) =>
   readTypedNumber(typed, {
     wording: WORDING.amount,
     currency,
@@ -120,8 +122,26 @@ export const readExtraAmount = (typed, currency, { decimalMark } = {}) =>
     check: (amount) => checkedExtra(amount, currency),
   });
 
-/** A receipt has an extra's range, which starts at 0, as for a free charge. */
-export const readReceiptAmount = readExtraAmount;
+/** Returns the amount as plain decimal text. It may be typed as a sum, such as "30.5+10.75". */
+export function readExtraAmount(typed, currency, device) {
+  const terms = typed.split(/[+＋]/, MOST_TERMS + 1);
+  if (terms.length === 1) return readOneAmount(typed, currency, device);
+  if (terms.length > MOST_TERMS) {
+    throw new InputError(t("A sum can have at most {limit} amounts.", { limit: MOST_TERMS }));
+  }
+  if (terms.some((term) => term.trim() === "")) {
+    throw new InputError(t("Type an amount on both sides of each +."));
+  }
+  const { value, error } = attempt(() => terms.map((one) => readOneAmount(one, currency, device)));
+  if (error) {
+    // What one amount offers in its own place would replace the whole sum.
+    const foreign = error.foreign && { ...error.foreign, text: typed };
+    throw new InputError(error.message, { foreign });
+  }
+  const sum = sumAmounts(value, currency);
+  checkedExtra(sum, currency);
+  return sum;
+}
 
 /** Returns an exchange rate as plain decimal text. */
 export const readRate = (typed, { decimalMark } = {}) =>

@@ -54,10 +54,11 @@ function settle(trip, { outlays, advances, shares }) {
   const balances = [...shares.keys(), null].map((who) => {
     const paid = paidBy(who, outlays);
     const advanced = paidBy(who, advances) - (who === advancedTo ? sumOf(advances) : 0n);
-    return { who, paid, units: paid + advanced - (shares[who] ?? 0n) };
+    return { who, paid, advanced, units: paid + advanced - (shares[who] ?? 0n) };
   });
   return {
     paid: balances.slice(0, -1).map(({ paid }) => paid),
+    advanced: balances.slice(0, -1).map(({ advanced }) => advanced),
     transfers: findTransfers(balances),
   };
 }
@@ -72,6 +73,7 @@ export const priceTrip = (trip) => costsOf(trip).summary;
 /**
  * `quoteTrip` with its reasons. Each share is its `energyShares` plus its `extraShares`.
  * `tookLeftover` says who got a leftover unit, and `emptyDistance` how far no payer was aboard.
+ * `laidOut` is `paid` and any fuel bought for the driver, who `gotInFuel` that much.
  */
 export function explainTrip(trip) {
   checkOtherDrivers(trip);
@@ -94,12 +96,18 @@ export function explainTrip(trip) {
   const energyShares =
     energy.fares ?? common.map(({ units }, index) => units - wholeUnits(commonParts[index]));
   const outlays = [...energy.outlays, ...extras];
-  const { paid, transfers } = settle(trip, { outlays, advances: energy.advances, shares });
+  const { paid, advanced, transfers } = settle(trip, {
+    outlays,
+    advances: energy.advances,
+    shares,
+  });
 
   return {
     ...summary,
     shares: shares.map(text),
     paid: paid.map(text),
+    laidOut: advanced.map((units, index) => text(paid[index] + (units > 0n ? units : 0n))),
+    gotInFuel: advanced.map((units) => text(units < 0n ? -units : 0n)),
     transfers: transfers.map(({ from, to, units }) => ({ from, to, amount: text(units) })),
     energyShares: energyShares.map(text),
     extraShares: shares.map((units, index) => text(units - energyShares[index])),

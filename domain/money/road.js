@@ -27,6 +27,10 @@ function readRide({ fromKm, toKm }, lengthKm) {
 
 /** Each person's rides in order, as `{ from, to }` in fractions of the road. */
 export function readRides({ participants, distance, trackedKm }) {
+  const isWholeWay = ({ fromKm, toKm }) => fromKm == null && toKm == null;
+  if (!distance && participants.flatMap(ridesOf).every(isWholeWay)) {
+    return participants.map(() => [{ from: ZERO, to: WHOLE }]);
+  }
   const lengthKm =
     trackedKm == null ? checkedKm(distance) : exact(trackedKm, msg("Tracked distance"));
   if (lengthKm.lt(0)) throw new InputError(t("Tracked distance cannot be negative."));

@@ -1,4 +1,5 @@
 import { fareSeats, isAgreed } from "./agreed.js";
+import { padAmount } from "./amounts.js";
 import { exact, roundShort } from "./decimal.js";
 import { tripOfCar } from "./otherCars.js";
 import { CONSUMPTION_UNITS, DISTANCE_UNITS, ENERGY_UNITS, baseEnergyPer } from "./units.js";
@@ -91,13 +92,19 @@ export function energyWorking({ covered = [], ...trip }) {
   if (isAgreed(trip)) return agreedTerms(trip);
   const { price, currency } = trip;
   const { electric, label } = ENERGY_UNITS[price.unit];
-  const sameEnergy = covered.filter(({ unit }) => ENERGY_UNITS[unit].electric === electric);
+  const sameEnergy = covered.filter(({ unit }) => ENERGY_UNITS[unit]?.electric === electric);
   const amount =
     sameEnergy.length > 0
       ? uncoveredTerms(trip, inOneUnit(sameEnergy))
       : neededTerms(trip, price.unit);
   if (amount.length === 0) return [];
-  return [...amount, { operator: "×", value: price.value, label: `${currency}/${label}` }];
+  return [
+    ...amount,
+    { operator: "×", value: price.value, label: `${currency}/${label}` },
+    ...covered
+      .filter((one) => one.amount)
+      .map((one) => ({ operator: "−", value: padAmount(one.amount, currency), label: currency })),
+  ];
 }
 
 /** The same for one of the trip's `otherCars`. */

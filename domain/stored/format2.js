@@ -5,8 +5,10 @@ import { officialConsumption } from "../catalogue/figures.js";
 import { isZeroAmount, signedAmount, toMinorUnits } from "../money/amounts.js";
 import { ORGANISER_ID } from "../people/identity.js";
 import { nameKey } from "../people/names.js";
+import { isBlankEntry } from "../trip/entries.js";
 import { tripWithIds } from "../trip/personIds.js";
 import { currency, decimal } from "../trip/schemas/fields.js";
+import { chosenEnergyType } from "../trip/vehicleChoice.js";
 import { withUsualValues } from "./leanTrip.js";
 
 /** The id that format 2 gave to a name's record. */
@@ -34,6 +36,26 @@ function withTestFigureMarked({ catalogue, ...vehicle }) {
   return { ...vehicle, catalogue: { ...catalogue, ...(isTestFigure && { isTestFigure }) } };
 }
 
+/**
+ * A receipt with no quantity was always the whole of the fuel, and what came out of the tank always
+ * the driver's. Trips of one length were one journey.
+ */
+function inputFromFormat2({ energyPaidBy, ...input }) {
+  const unit = chosenEnergyType(input.vehicle) === "electric" ? "KWH" : "L";
+  const isBare = ({ quantity, amount }) =>
+    !quantity || (isBlankEntry(quantity) && !isBlankEntry(amount));
+  return {
+    ...input,
+    ...(energyPaidBy && !input.restStayedInTank && { energyPaidBy }),
+    ...(input.receipts.some(isBare) && { pricing: "amount" }),
+    receipts: input.receipts.map((one) => ({
+      ...one,
+      quantity: one.quantity ?? { text: "", unit },
+    })),
+    journeyId: "format2",
+  };
+}
+
 export function tripFromFormat2(stored) {
   const { records, formerPeople = [], link, ...old } = withUsualValues(stored);
   const lines = [...old.input.participants, ...formerPeople];
@@ -45,7 +67,7 @@ export function tripFromFormat2(stored) {
   const payee = link?.payeeId ? [{ participantId: null, personId: idOf(link.payeeId) }] : [];
   return {
     ...trip,
-    input: { ...trip.input, vehicle: withTestFigureMarked(trip.input.vehicle) },
+    input: { ...inputFromFormat2(trip.input), vehicle: withTestFigureMarked(trip.input.vehicle) },
     link: link && { ...link, people: [...payee, ...onLink] },
     format2: {
       records: records.map((record) => ({
@@ -60,8 +82,14 @@ export function tripFromFormat2(stored) {
 
 /** An edit that release 1.0 began has only one copy of its saved vehicle. */
 export const draftFromFormat2 = ({ vehicle, ...draft }) => ({
-  ...draft,
+  ...inputFromFormat2({ ...draft, vehicle }),
   vehicle: draft.editsTripId ? { asItWas: vehicle.saved, ...vehicle } : vehicle,
+});
+
+/** One default was for both petrol and diesel. */
+export const settingsFromFormat2 = ({ defaultFuelPrice, defaultKwhPrice, ...settings }) => ({
+  ...settings,
+  defaultPrices: { petrol: defaultFuelPrice, diesel: defaultFuelPrice, electric: defaultKwhPrice },
 });
 
 function statementFromFormat2({ pair, amount, covers, records, ...job }) {

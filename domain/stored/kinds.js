@@ -9,7 +9,7 @@ import { DISTANCE_UNITS, ENERGY_UNITS, consumptionUnitsFor } from "../money/unit
 import { personSchema } from "../people/identity.js";
 import { chunkSchema } from "../tracking/chunks.js";
 import { driveFields } from "../trip/schemas/drive.js";
-import { currency, quantity, unitOf } from "../trip/schemas/fields.js";
+import { currency, energyType, quantity, unitOf } from "../trip/schemas/fields.js";
 import {
   draftSchema,
   linkPeople,
@@ -19,7 +19,13 @@ import {
 } from "../trip/schemas/index.js";
 import { vehicleSnapshot } from "../trip/schemas/vehicle.js";
 import { draftFromFormat1, tripFromFormat1 } from "./format1.js";
-import { draftFromFormat2, heldInTrip, jobFromFormat2, tripFromFormat2 } from "./format2.js";
+import {
+  draftFromFormat2,
+  heldInTrip,
+  jobFromFormat2,
+  settingsFromFormat2,
+  tripFromFormat2,
+} from "./format2.js";
 import { withUsualValues, withoutUsualValues } from "./leanTrip.js";
 
 const vehicle = z.extend(vehicleSnapshot, {
@@ -34,8 +40,7 @@ const settings = z.object({
   fuelUnit: z.enum(consumptionUnitsFor("petrol")),
   electricUnit: z.enum(consumptionUnitsFor("electric")),
   fuelPriceUnit: z.enum(["L", "GAL_US"]),
-  defaultFuelPrice: z.nullable(quantity(ENERGY_UNITS)),
-  defaultKwhPrice: z.nullable(quantity(ENERGY_UNITS)),
+  defaultPrices: z.partialRecord(energyType, z.nullable(quantity(ENERGY_UNITS))),
   theme: z.enum(["system", "light", "dark"]),
   // With none, the app follows the device.
   language: z.optional(z.enum(Object.keys(LANGUAGES))),
@@ -120,7 +125,7 @@ export const RECORD_KINDS = {
   },
   draft: { schema: draftSchema, migrations: [draftFromFormat1, draftFromFormat2] },
   vehicle: { schema: vehicle },
-  settings: { schema: settings },
+  settings: { schema: settings, migrations: [unchanged, settingsFromFormat2] },
   person: { schema: personSchema },
   entry: { schema: entrySchema },
   deleted: { schema: deleted },

@@ -51,7 +51,7 @@ const withToll = (trip, amount) => changed(trip, [typeAmount, "toll", amount]);
 describe("restoring", () => {
   const trip = saved(usualDraft());
   const key = `trip:${trip.id}`;
-  const settings = { ...SETTINGS, defaultFuelPrice: null, defaultKwhPrice: null, theme: "dark" };
+  const settings = { ...SETTINGS, theme: "dark" };
 
   test("into an empty app gives the same state unasked, and a second time changes nothing", () => {
     const books = new Books();

@@ -14,6 +14,7 @@ import {
   isSavedIn,
   nameExtra,
   newDraft,
+  openRecord,
   readDraft,
   renamePerson,
   routeRequest,
@@ -32,12 +33,12 @@ import {
   SETTINGS,
   contextWith,
   edited,
+  plainDraft,
   routeOf,
   saved,
   sharesOf,
   stopAt,
   tracked,
-  plainDraft,
   usualDraft,
 } from "./support/drafts.js";
 
@@ -130,8 +131,12 @@ describe("a new trip", () => {
     assert.equal(pricesIn(after(trip, { settings }))[0], undefined);
   });
 
-  test("starts petrol and diesel, but not LPG, at the default fuel price", () => {
-    const settings = { ...SETTINGS, defaultFuelPrice: { value: "1.85", unit: "L" } };
+  test("starts petrol and diesel, but not LPG, at the one default price that 2.0 had", () => {
+    const prices = { defaultFuelPrice: { value: "1.85", unit: "L" }, defaultKwhPrice: null };
+    const settings = openRecord("settings", {
+      version: 2,
+      data: { ...SETTINGS, ...prices, theme: "dark" },
+    });
     assert.deepEqual(pricesIn(contextWith({ settings })), ["1.85", "1.85", undefined]);
   });
 

@@ -3,32 +3,48 @@ import { describe, test } from "node:test";
 
 import {
   ENERGY_COST,
+  addCost,
   addExtra,
-  addPayer,
   addPerson,
+  addPickedRow,
   addReceipt,
+  addTollGuesses,
   changeCurrency,
   chooseRoute,
+  draftToEdit,
   draftToRepeat,
+  finishNames,
+  handOverCosts,
   missingFares,
   nameExtra,
+  priceByAmount,
   readDraft,
-  finishName,
   removePerson,
   renamePerson,
   sayNoFare,
+  setCostCurrency,
   setCustomConsumption,
   setDriver,
-  setExtraCurrency,
   setPayer,
   setPrice,
   setReceiptQuantity,
+  setReceiptsAreAll,
   setRestStayedInTank,
   setSharers,
   typeAmount,
+  typeDistance,
+  typePickedName,
   typeRate,
 } from "../index.js";
-import { contextWith, edited, routeOf, saved, sharesOf, usualDraft } from "./support/drafts.js";
+import {
+  contextWith,
+  edited,
+  plainDraft,
+  routeOf,
+  saved,
+  sharesOf,
+  usualDraft,
+} from "./support/drafts.js";
 
 const transfersOf = (draft) =>
   saved(draft).result.transfers.map(({ from, to, amount }) => `${from}>${to} ${amount}`);
@@ -62,13 +78,36 @@ describe("who paid", () => {
   });
 
   test("can be someone who is not in the list yet", () => {
-    const draft = usualDraft([addPayer, "toll", { id: "Dan", name: "Dan" }]);
-    assert.deepEqual(transfersOf(draft), ["Ben>Ana 7.90", "Cleo>Ana 5.80", "Cleo>Dan 2.10"]);
+    const paidBy = (name) =>
+      usualDraft(
+        [addPickedRow, "new"],
+        [setPayer, "toll", "new"],
+        [typePickedName, "new", name],
+        [finishNames],
+      );
+    assert.deepEqual(transfersOf(paidBy("Dan")), [
+      "Ben>Ana 7.90",
+      "Cleo>Ana 5.80",
+      "Cleo>new 2.10",
+    ]);
+    assert.deepEqual(transfersOf(paidBy(" ben")), ["Ben>Ana 0.53", "Cleo>Ana 10.53"]);
+  });
+
+  test("stays with a saved trip's driver until the user hands it over", () => {
+    const draft = edited(draftToEdit(saved(usualDraft()), contextWith()), [setDriver, "Ben"]);
+    assert.deepEqual(transfersOf(draft), ["Ben>Ana 10.53", "Cleo>Ana 10.53"]);
+    const handedOver = edited(draft, [handOverCosts, "Ana", "Ben"]);
+    assert.deepEqual(transfersOf(handedOver), ["Ana>Ben 10.54", "Cleo>Ben 10.53"]);
+  });
+
+  test("for a receipt starts as whoever was chosen for the fuel", () => {
+    const draft = usualDraft([setPayer, ENERGY_COST, "Cleo"], [addCost, "pump", "fuel"]);
+    assert.equal(draft.receipts[0].paidBy, "Cleo");
   });
 
   test("is asked again, and never guessed, when that person is removed", () => {
     const draft = usualDraft([setPayer, "toll", "Ben"]);
-    assert.match(problem(edited(draft, [removePerson, "Ben"])), /Choose who paid/);
+    assert.match(problem(edited(draft, [removePerson, "Ben"])), /^Toll: .*Choose who paid/);
   });
 
   test("is the next driver or the organiser when the driver is removed", () => {
@@ -94,21 +133,21 @@ describe("an extra", () => {
       [removePerson, "Ben"],
       [addPerson, "new"],
       [renamePerson, "new", "ben"],
-      [finishName, "new"],
+      [finishNames],
     );
     assert.deepEqual(transfersOf(again), ["Cleo>Ana 12.20", "new>Ana 2.20"]);
   });
 
   test("in another currency needs a rate, which the trip's next one starts with", () => {
     const { foreign } = readDraft(usualDraft([typeAmount, "toll", "£45"])).extras[0].error;
-    const inPounds = usualDraft([setExtraCurrency, "toll", foreign.currencies[0], foreign.text]);
+    const inPounds = usualDraft([setCostCurrency, "toll", foreign.currencies[0], foreign.text]);
     assert.match(problem(inPounds), /rate is missing/);
 
     const rated = edited(inPounds, [typeRate, "toll", "1,1711"]);
     assert.equal(total(rated), "74.30");
     const next = [
       [addExtra, "park", "parking"],
-      [setExtraCurrency, "park", "GBP", "10"],
+      [setCostCurrency, "park", "GBP", "10"],
     ];
     assert.equal(saved(edited(rated, ...next)).result.total, "86.01");
   });
@@ -118,8 +157,7 @@ describe("an extra", () => {
       [typeAmount, "toll", ""],
       [chooseRoute, routeOf([9], { hasToll: true, ferryKm: 5 })],
     );
-    const missing = (...edits) =>
-      missingFares(edited(draft, ...edits), readDraft(edited(draft, ...edits)));
+    const missing = (...edits) => missingFares(edited(draft, ...edits));
     assert.deepEqual(missing([addExtra, "more", "other"]), ["toll", "ferry"]);
     assert.deepEqual(missing([typeAmount, "toll", "3"], [sayNoFare, "ferry"]), []);
     const tickets = [
@@ -128,6 +166,37 @@ describe("an extra", () => {
       [typeAmount, "more", "9"],
     ];
     assert.deepEqual(missing(...tickets), ["toll"]);
+  });
+
+  test("that is a guess stays one until typed over, and goes with its route", () => {
+    const tolls = [{ country: "FR", currency: "EUR", amount: "40.00" }];
+    const tolled = (more) =>
+      routeOf([200], { hasToll: true, tolls, tollsAsOf: "2026-10", ...more });
+    const guessed = (route) =>
+      edited(
+        plainDraft(),
+        [chooseRoute, route],
+        [addTollGuesses, [{ ...tolls[0], id: "fr", label: "" }]],
+      );
+    const { input, result } = saved(guessed(tolled()));
+    assert.deepEqual(
+      [result.total, input.extras[0].amount.typicalAsOf, missingFares(input)],
+      ["61.60", "2026-10", []],
+    );
+    assert.deepEqual(missingFares(guessed(tolled({ unpricedTolls: ["ES"] }))), ["toll"]);
+
+    const free = [chooseRoute, routeOf([200])];
+    assert.equal(total(edited(guessed(tolled()), free)), "21.60");
+    assert.equal(total(edited(guessed(tolled()), [typeAmount, "fr", "38"], free)), "59.60");
+  });
+
+  test("that is added to a trip under way has its day, which a copy does not keep", () => {
+    const draft = draftToEdit(saved(plainDraft()), contextWith());
+    const trip = saved(
+      edited(draft, [addCost, "p", "parking", "2027-01-08"], [typeAmount, "p", "4"]),
+    );
+    assert.equal(trip.input.extras[0].day, "2027-01-08");
+    assert.equal(draftToRepeat(trip, contextWith()).extras[0].day, undefined);
   });
 });
 
@@ -138,17 +207,52 @@ describe("receipts", () => {
     [setReceiptQuantity, "pump", { text: "40", unit: "L" }],
   );
 
-  test("with only an amount need no vehicle or price, now or on a repeat", () => {
+  test("with only an amount need no vehicle, price or distance, now or on a repeat", () => {
     const trip = saved(
       usualDraft(
         [setCustomConsumption, { text: "", unit: "L100" }],
         [setPrice, { text: "", unit: "L" }],
-        [addReceipt, "pump", null],
+        [typeDistance, ""],
+        [priceByAmount, "pump"],
         [typeAmount, "pump", "50"],
       ),
     );
     assert.equal(trip.result.total, "60.00");
     assert.equal(total(draftToRepeat(trip, contextWith())), "60.00");
+  });
+
+  test("with no quantity replace the estimate only if they are all of the fuel", () => {
+    const draft = usualDraft(
+      [addReceipt, "pump", "L"],
+      [typeAmount, "pump", "8"],
+      [setPayer, "pump", "Ben"],
+    );
+    assert.match(problem(draft), /all of the fuel/);
+    const answered = (areAll) => edited(draft, [setReceiptsAreAll, areAll]);
+    assert.deepEqual([draft, answered(false), answered(true)].map(total), [
+      "31.60",
+      "31.60",
+      "18.00",
+    ]);
+    assert.deepEqual(transfersOf(answered(false)), ["Ben>Ana 2.53", "Cleo>Ana 10.53"]);
+    assert.equal(total(edited(answered(false), [typeAmount, "pump", "24"])), "34.00");
+    assert.match(
+      problem(edited(answered(false), [typeAmount, "pump", "72"])),
+      /stayed in the tank/,
+    );
+  });
+
+  test("for a full tank are laid out by who bought it, and stay owed by who drove", () => {
+    const draft = edited(
+      fullTank,
+      [setPayer, ENERGY_COST, "Cleo"],
+      [setPayer, "pump", "Ben"],
+      [setRestStayedInTank, true],
+    );
+    assert.deepEqual(readDraft(draft).quote.laidOut, ["31.60", "72.00", "0.00"]);
+    assert.equal(problem(edited(draft, [removePerson, "Cleo"])), undefined);
+    const edit = edited(draftToEdit(saved(draft), contextWith()), [setDriver, "Cleo"]);
+    assert.deepEqual(transfersOf(edit), transfersOf(draft));
   });
 
   test("that hold far more than the trip needs are asked about, each time they change", () => {
@@ -164,7 +268,8 @@ describe("receipts", () => {
 
   test("with quantities stay behind on a repeat", () => {
     const trip = saved(edited(fullTank, [setRestStayedInTank, false]));
-    assert.equal(total(draftToRepeat(trip, contextWith())), "31.60");
+    const copy = draftToRepeat(trip, contextWith());
+    assert.deepEqual([total(copy), copy.receiptsLeftBehind], ["31.60", 1]);
   });
 });
 
@@ -178,6 +283,11 @@ describe("a change of currency", () => {
     const priced = edited(draft, [setPrice, { text: "19", unit: "L" }]);
     assert.match(problem(priced), /Amount is missing/);
     assert.equal(total(edited(priced, [typeAmount, "toll", "110"])), "338.00");
+  });
+
+  test("keeps what was typed in the new one", () => {
+    const draft = inCurrency(usualDraft([typeAmount, "toll", "£45"]), "GBP");
+    assert.equal(total(edited(draft, [setPrice, { text: "1.50", unit: "L" }])), "63.00");
   });
 
   test("loses nothing when it is taken back", () => {

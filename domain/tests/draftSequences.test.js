@@ -22,6 +22,7 @@ class Organiser {
   trips = [];
   rowCount = 0;
   savedCount = 0;
+  pricesPaid = new Map();
   meant = { prices: {}, extras: {} };
   draft = domain.newDraft("planned", contextWith());
 
@@ -94,7 +95,9 @@ class Organiser {
 
     this.savedCount += 1;
     this.trips = [trip, ...this.trips.filter((other) => other !== previous)];
-    this.meant.prices = { [energyType]: prices[energyType] };
+    this.pricesPaid.set(trip, { [energyType]: prices[energyType] });
+    const alike = this.trips.filter((other) => other.input.currency === input.currency).reverse();
+    this.meant.prices = Object.assign({}, ...alike.map((other) => this.pricesPaid.get(other)));
     return trip;
   }
 
@@ -148,7 +151,7 @@ class Organiser {
       for (const extra of Object.values(this.meant.extras)) extra.amount = undefined;
     },
     addExtra: (choice) =>
-      this.edit(domain.addExtra, this.newRowId(), pick(domain.EXTRA_TYPES, choice)),
+      this.edit(domain.addExtra, this.newRowId(), pick(["toll", "parking", "other"], choice)),
     typeAmount: (choice) =>
       this.onExtra(choice, (id) => {
         const { included } = this.draft.extras.find((extra) => extra.id === id);
@@ -163,7 +166,7 @@ class Organiser {
     removeExtra: (choice) =>
       this.onExtra(choice, (id) => {
         delete this.meant.extras[id];
-        this.edit(domain.removeExtra, id);
+        this.edit(domain.removeCost, id);
       }),
     setPayer: (choice) =>
       this.onExtra(choice, (id) => this.edit(domain.setPayer, id, this.person(choice >> 2).id)),

@@ -10,7 +10,7 @@ import {
   linkState,
   nameExtra,
   readDraft,
-  removeExtra,
+  removeCost,
   removePerson,
   renamePerson,
   setDate,
@@ -43,7 +43,7 @@ describe("a payment", () => {
       "Ben>Ana 5.27",
       "Cleo>Ana 5.27",
     ]);
-    assert.deepEqual(paidThen([[removeExtra, "toll"]]).open.sort(), [
+    assert.deepEqual(paidThen([[removeCost, "toll"]]).open.sort(), [
       "Ana>Ben 3.33",
       "Ana>Cleo 3.33",
     ]);

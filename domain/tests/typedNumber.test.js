@@ -11,7 +11,6 @@ import {
   readOdometer,
   readPrice,
   readRate,
-  readReceiptAmount,
 } from "../index.js";
 import { choiceOf } from "../money/numberText.js";
 
@@ -157,7 +156,7 @@ test("pence and cents get the figure in whole units as a hint", () => {
 });
 
 test("a receipt may be free, and a rate is more than nothing", () => {
-  assert.equal(readReceiptAmount("0", "EUR"), "0");
+  assert.equal(readExtraAmount("0", "EUR"), "0");
   assert.equal(readRate("1,17", COMMA), "1.17");
   assert.equal(readRate("1.1750"), "1.175");
   assert.equal(readRate("0.0062"), "0.0062");
@@ -209,4 +208,16 @@ test("no digit is ever dropped from what was typed", () => {
     }),
     SEEDED,
   );
+});
+
+test("an amount may be a sum, of which every part is read in full", () => {
+  const read = (text) => attempt(() => readExtraAmount(text, "EUR", { decimalMark: "." }));
+  assert.deepEqual(
+    ["30.5+10.75", "€0,10 + 0.20", "1+2＋3"].map((text) => read(text).value),
+    ["41.25", "0.30", "6.00"],
+  );
+  for (const text of ["30+", "+30", "3+abc", "3+-1", "3+0.001", "3+2.500", "1+".repeat(99)]) {
+    assert.equal(read(text).error.choices, undefined, text);
+  }
+  assert.equal(readExtraAmount(read("£3+4").error.foreign.text, "GBP"), "7.00");
 });

@@ -10,8 +10,9 @@ import { placedWaypoints, routeRequest } from "./waypoints.js";
 /** What fuel or charging would cost on an option; undefined until a vehicle and price say so. */
 export function energyCostOn(option, draft, device) {
   const bare = { ...draft, route: option, isManual: false, extras: [], participants: [] };
-  const { cost, isEnergyPriced, energyUsed } = readDraft(bare, device);
-  return isEnergyPriced && !energyUsed.value ? cost?.energy : undefined;
+  const { cost, energyUsed } = readDraft(bare, device);
+  const growsWithDistance = draft.pricing ? draft.pricing === "distance" : !energyUsed.value;
+  return growsWithDistance ? cost?.energy : undefined;
 }
 
 /** The pairs of waypoints that someone gets in and out at, each in the order that must hold. */

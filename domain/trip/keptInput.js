@@ -1,7 +1,8 @@
 // What a saved trip keeps of its draft: only what counted, with each number as its value.
-import { t } from "../language/index.js";
-import { toEntry } from "./entries.js";
-import { valuesOf } from "./readDraft.js";
+import { placeholderName } from "../people/names.js";
+import { hasBareReceipt } from "./costProblems.js";
+import { handOverCosts } from "./edits/payers.js";
+import { asTypicalAs, toEntry } from "./entries.js";
 import { inputSchema } from "./schemas/index.js";
 import { readOdometerPair } from "./tripDistance.js";
 import { energyFamily, keptVehicleChoice } from "./vehicleChoice.js";
@@ -9,10 +10,7 @@ import { usedWaypoints } from "./waypoints.js";
 
 const endsOf = ({ rides = [] }) => rides.flatMap(({ from, to }) => [from, to]);
 
-const placeholderName = ({ isDriver }, index) =>
-  isDriver ? t("Driver") : t("Person {number}", { number: index + 1 });
-
-function keptPerson({ value: { chosen, isSpare, ...person }, ride }, index, splitMode) {
+function keptPerson({ value: { chosen, isSpare, isPicked, ...person }, ride }, index, splitMode) {
   const keptEnd = (end, { value }) =>
     end?.distance ? { distance: { value: value.typed, unit: end.distance.unit } } : end;
   return {
@@ -27,15 +25,16 @@ function keptPerson({ value: { chosen, isSpare, ...person }, ride }, index, spli
   };
 }
 
-const keptExtra = ({ amount, currency, rate, sharedBy, ...extra }, listed) => ({
-  ...extra,
-  amount: { value: amount },
-  sharedBy: sharedBy?.filter((id) => listed.includes(id)),
+const keptCost = ({ row, value: { amount, currency, rate, label, quantity } }, listed) => ({
+  ...{ ...row, label },
+  amount: asTypicalAs(row.amount, { value: amount }),
+  quantity: quantity ?? (row.quantity && { text: "", unit: row.quantity.unit }),
+  sharedBy: row.sharedBy && listed.filter((id) => row.sharedBy.includes(id)),
   foreign: currency && { currency, rate: { value: rate } },
 });
 
 function keptDistance(draft, { distance, counted }, device) {
-  const { source, oneWay } = distance.value;
+  const { source, oneWay } = distance.value ?? {};
   const odometer = source === "odometer" && readOdometerPair(draft, device);
   const ridesUseRoute = counted.flatMap(endsOf).some((end) => end?.stopId);
   return {
@@ -48,12 +47,16 @@ function keptDistance(draft, { distance, counted }, device) {
   };
 }
 
-function keptEnergy(draft, { energyType, vehicle, price, energyUsed, isEnergyPriced, cost }) {
+function keptEnergy(draft, { energyType, vehicle, price, energyUsed, agreed, receipts, cost }) {
+  const { pricePerDistance, pricePerSeat } = agreed.value;
   return {
     vehicle: vehicle.value ? keptVehicleChoice(vehicle.value) : draft.vehicle,
     prices: price.value ? { [energyType]: price.value } : {},
     energyUsed: energyUsed.value ? { [energyFamily(energyType)]: energyUsed.value } : undefined,
-    energyPaidBy: isEnergyPriced ? draft.energyPaidBy : undefined,
+    pricePerDistance,
+    pricePerSeat: pricePerSeat && { value: pricePerSeat },
+    energyPaidBy: draft.pricing === "amount" ? undefined : draft.energyPaidBy,
+    receiptsArePart: (!draft.pricing && hasBareReceipt(receipts)) || undefined,
     restStayedInTank: cost.hasSurplus ? draft.restStayedInTank : undefined,
   };
 }
@@ -61,22 +64,22 @@ function keptEnergy(draft, { energyType, vehicle, price, energyUsed, isEnergyPri
 /** `reading` is the draft's, and is complete. */
 export function keptInput(draft, reading, device) {
   const listed = reading.counted.map(({ id }) => id);
+  const keptCosts = (rows) => rows.filter(({ value }) => value).map((one) => keptCost(one, listed));
+  const otherCars = reading.otherCars.map(({ row, value }) => ({ ...row, ...value }));
   const input = {
     ...draft,
     title: reading.title.value,
     ...keptDistance(draft, reading, device),
     ...keptEnergy(draft, reading),
-    receipts: valuesOf(reading.receipts).map((one) => ({ ...one, amount: { value: one.amount } })),
-    extras: valuesOf(reading.extras).map((extra) => keptExtra(extra, listed)),
+    receipts: keptCosts(reading.receipts),
+    extras: keptCosts(reading.extras),
+    otherCars: otherCars.length > 0 ? otherCars : undefined,
     participants: reading.people
       .filter(({ value }) => value)
       .map((person, index) => keptPerson(person, index, draft.splitMode)),
   };
   // What the driver paid needs no name, and so goes with the next driver when the trip is copied.
-  const driverId = reading.counted.find(({ isDriver }) => isDriver)?.id;
-  if (input.energyPaidBy === driverId) delete input.energyPaidBy;
-  for (const cost of [...input.receipts, ...input.extras])
-    if (cost.paidBy === driverId) delete cost.paidBy;
+  handOverCosts(input, reading.counted.find(({ isDriver }) => isDriver)?.id, undefined);
   // As it will be read back: without the draft's own fields, or those left undefined.
   return JSON.parse(JSON.stringify(inputSchema.parse(input)));
 }

@@ -3,7 +3,8 @@ import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 
 import { sumAmounts } from "../money/amounts.js";
 import { distanceInKm } from "../money/units.js";
-import { readDraft, valuesOf } from "./readDraft.js";
+import { valuesOf } from "./quoteInput.js";
+import { readDraft } from "./readDraft.js";
 import { publicTitle } from "./title.js";
 import { isEstimated } from "./tripDistance.js";
 
@@ -55,8 +56,8 @@ export function linkContent({ input, result }) {
   const reading = readDraft(input);
   return {
     title: publicTitle({ input, result }),
-    distanceKm: distanceInKm(result.distance),
-    distanceUnit: result.distance.unit,
+    distanceKm: result.distance ? distanceInKm(result.distance) : 0,
+    distanceUnit: result.distance?.unit,
     ...(isEstimated(input) && { isEstimate: true }),
     total: result.total,
     currency: input.currency,

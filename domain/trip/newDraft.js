@@ -1,5 +1,8 @@
 // The three ways that a draft begins. `context` is
 // `{ settings, vehicles, pastTrips, today, newId, newRowId }`, with the latest trip first.
+import { produce } from "immer";
+
+import { handOverCosts } from "./edits/payers.js";
 import { emptyPerson } from "./edits/people.js";
 import { startingPrices } from "./prices.js";
 import { followSavedVehicle, startingVehicle, usualSavedVehicle } from "./savedVehicles.js";
@@ -39,7 +42,7 @@ export function newDraft(kind, context) {
     drive: null,
     ...emptyMeasurements(settings.distanceUnit, settings),
     vehicle: startingVehicle(context),
-    prices: startingPrices(settings, settings.currency, last),
+    prices: startingPrices(settings, settings.currency, pastTrips),
     currency: settings.currency,
     receipts: [],
     extras: [],
@@ -51,19 +54,14 @@ export function newDraft(kind, context) {
 }
 
 /** The trip's input, with the choices that it did not keep ready to be tried. */
-export function draftToEdit({ id, revision, input }, context) {
+function reopened(input, context) {
   const { settings } = context;
   const empty = emptyMeasurements(input.manualDistance.unit, settings);
   const vehicle = restoreVehicleChoice(input.vehicle, settings);
   return {
     ...input,
-    ...{
-      id: context.newId(),
-      editsTripId: id,
-      baseRevision: revision,
-      isCopy: false,
-      touchedAt: null,
-    },
+    id: context.newId(),
+    touchedAt: null,
     participants: input.participants.map(asRow),
     odometer: input.odometer ?? empty.odometer,
     energyUsed: { ...empty.energyUsed, ...input.energyUsed },
@@ -72,22 +70,34 @@ export function draftToEdit({ id, revision, input }, context) {
       saved: vehicle.saved ?? usualSavedVehicle(context),
       asItWas: vehicle.saved,
     },
-    prices: { ...startingPrices(settings, input.currency), ...input.prices },
+    prices: { ...startingPrices(settings, input.currency, context.pastTrips), ...input.prices },
   };
 }
 
+/** Each cost names its payer, so that it stays theirs if someone else turns out to have driven. */
+export const draftToEdit = ({ id, revision, input }, context) =>
+  produce(reopened(input, context), (draft) => {
+    Object.assign(draft, { editsTripId: id, baseRevision: revision, isCopy: false });
+    handOverCosts(draft, undefined, input.participants.find(({ isDriver }) => isDriver)?.id);
+  });
+
+const withoutDay = ({ day, ...cost }) => cost;
+
 /** The same journey as a new planned trip, for today. What was measured that day stays behind. */
 export function draftToRepeat(trip, context) {
-  const { restStayedInTank, baseRevision, ...copy } = draftToEdit(trip, context);
+  const { restStayedInTank, receiptsArePart, leftForGood, ...copy } = reopened(trip.input, context);
   const { asItWas, ...vehicle } = copy.vehicle;
   const isTracked = copy.kind === "tracked";
-  const areWholeCost = copy.receipts.some(({ quantity }) => !quantity);
+  const receipts = copy.pricing === "amount" ? copy.receipts.map(withoutDay) : [];
   return {
     ...copy,
     ...{ editsTripId: null, isCopy: true, kind: "planned", date: context.today, drive: null },
     ...emptyMeasurements(copy.manualDistance.unit, context.settings),
+    journeyId: copy.journeyId ?? trip.id,
     vehicle: followSavedVehicle({ vehicle }, context.vehicles).vehicle,
-    receipts: areWholeCost ? copy.receipts : [],
+    receipts,
+    receiptsLeftBehind: copy.receipts.length - receipts.length,
+    extras: copy.extras.map(withoutDay),
     participants: isTracked ? copy.participants.map(withoutRides) : copy.participants,
     ...(isTracked && { isManual: true, manualDistance: trip.result.distance }),
   };

@@ -19,7 +19,15 @@ export function inputWithIds(input, idOf) {
     energyPaidBy: energyPaidBy && idOf(energyPaidBy),
     receipts: input.receipts.map(cost),
     extras: input.extras.map(cost),
-    absence: absence && { people: absence.people.map(person), extras: absence.extras.map(cost) },
+    otherCars: input.otherCars?.map(cost),
+    leftForGood: input.leftForGood?.map(idOf),
+    absence:
+      absence &&
+      withoutUndefined({
+        people: absence.people.map(person),
+        extras: absence.extras.map(cost),
+        otherCars: absence.otherCars?.map(cost),
+      }),
   });
 }
 

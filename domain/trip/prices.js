@@ -13,18 +13,19 @@ export const readPriceEntry = (entry, { currency, energyType }, device) =>
     (price) => priceDoubt(price, currency, energyType, device),
   );
 
-/** Each energy type's price: the default in Settings, else what the `last` trip paid for it. */
-export function startingPrices(settings, currency, last) {
+/**
+ * Each energy type's price: its default in Settings, else the last that the user gave for it on one of
+ * the `pastTrips`. A typical price is not handed on, since it enters a trip only by a tap.
+ */
+export function startingPrices(settings, currency, pastTrips = []) {
   function startingPrice(energyType) {
-    const electric = energyType === "electric";
-    const unit = electric ? "KWH" : settings.fuelPriceUnit;
-    const preset = electric ? settings.defaultKwhPrice : settings.defaultFuelPrice;
-    // LPG costs about half of what petrol and diesel do, so their default would be far out.
-    if (preset && energyType !== "lpg" && settings.currency === currency) {
-      return priceInUnit(toEntry(preset), unit);
-    }
-    const paid = last?.currency === currency && last.prices[energyType];
-    return paid && !isTyped(paid) ? priceInUnit(paid, unit) : { text: "", unit };
+    const unit = energyType === "electric" ? "KWH" : settings.fuelPriceUnit;
+    const isOwn = (entry) => entry && !isTyped(entry) && !entry.typicalAsOf;
+    const known =
+      (settings.currency === currency && settings.defaultPrices[energyType]) ||
+      pastTrips.find(({ input }) => input.currency === currency && isOwn(input.prices[energyType]))
+        ?.input.prices[energyType];
+    return known ? priceInUnit(toEntry(known), unit) : { text: "", unit };
   }
   return Object.fromEntries(ENERGY_TYPES.map((type) => [type, startingPrice(type)]));
 }

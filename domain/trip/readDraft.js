@@ -1,44 +1,32 @@
-import { InputError, attempt } from "../InputError.js";
-import { t } from "../language/index.js";
+import { attempt, firstError } from "../InputError.js";
 import { explainTrip, priceTrip } from "../money/quote.js";
 import { payingSeats } from "../money/split.js";
-import { firstError, peopleProblem, readCosts } from "./readCosts.js";
+import { ENERGY_COST, energyCostName } from "./costKinds.js";
+import { driverProblem, namedError, openQuestion, peopleProblem } from "./costProblems.js";
+import { quoteInput, valuesOf } from "./quoteInput.js";
+import { readCostRows } from "./readCosts.js";
 import { readPeople } from "./readPeople.js";
+import { readPricing } from "./readPricing.js";
 import { readText } from "./text.js";
 import { defaultTitle } from "./title.js";
 import { readTripDistance } from "./tripDistance.js";
 
-const surplusQuestion = () =>
-  new InputError(
-    t("The receipts hold much more than this trip needs. Say whether the rest stayed in the tank."),
-  );
-
-export const valuesOf = (readings) => readings.map(({ value }) => value).filter(Boolean);
-
-/** The draft as `quoteTrip` takes it, with people as indexes into `counted`. */
-function quoteInput(draft, { distance, costs, people, scale }) {
-  const listed = valuesOf(people).map(({ id }) => id);
-  const indexOf = (id) => (listed.includes(id) ? listed.indexOf(id) : undefined);
-  const withIndexes = (cost) => ({
-    ...cost,
-    paidBy: indexOf(cost.paidBy),
-    sharedBy: cost.sharedBy?.filter((id) => listed.includes(id)).map(indexOf),
-  });
+/** Each cost has its `row`, its `name`, and the `problem` with the people that it names. */
+function readCosts(draft, { distance, counted }, device) {
+  const pricing = readPricing(draft, device, distance);
+  const checked = (cost) => ({ ...cost, problem: cost.value && peopleProblem(cost, counted) });
+  const readRows = (rows) => readCostRows(rows, draft.currency, device).map(checked);
+  const name = energyCostName(pricing.energyType, draft.pricing);
+  const row = { id: ENERGY_COST, paidBy: draft.energyPaidBy };
   return {
-    currency: draft.currency,
-    distance,
-    consumption: costs.vehicle.value?.consumption,
-    price: costs.price.value,
-    energyUsed: costs.energyUsed.value,
-    energyPaidBy: indexOf(draft.energyPaidBy),
-    receipts: valuesOf(costs.receipts).map(withIndexes),
-    restStayedInTank: draft.restStayedInTank,
-    extras: valuesOf(costs.extras).map(withIndexes),
-    splitMode: draft.splitMode,
-    trackedKm: scale,
-    participants: people
-      .filter(({ value }) => value)
-      .map(({ value, ride }) => ({ ...value, rides: ride.positions })),
+    ...pricing,
+    energy: checked({ row, name, kindName: name, value: draft.pricing === "amount" ? null : row }),
+    receipts: readRows(draft.receipts),
+    extras: readRows(draft.extras),
+    otherCars: pricing.otherCars.map((car) => ({
+      ...car,
+      problem: driverProblem(car, draft.otherCars, counted),
+    })),
   };
 }
 
@@ -49,36 +37,32 @@ function quoteInput(draft, { distance, costs, people, scale }) {
  */
 export function readDraft(draft, device) {
   const distance = attempt(() => readTripDistance(draft, device));
-  const costs = readCosts(draft, device, distance.value?.distance);
+  const length = distance.value?.distance;
   const { people, scale } = readPeople(draft, distance.value, device);
   const counted = valuesOf(people);
-  const payers = attempt(() => payingSeats(counted, draft.splitMode));
+  const costs = readCosts(draft, { distance: length, counted }, device);
+  const drivers = costs.otherCars.map(({ row }) => ({
+    driver: counted.findIndex(({ id }) => id === row.paidBy),
+  }));
+  const payers = attempt(() => payingSeats(counted, draft.splitMode, drivers));
   const title = attempt(() => readText(draft.title, "title"));
 
-  const { vehicle, price, energyUsed, receipts, extras, isEnergyPriced } = costs;
-  const pricing = isEnergyPriced ? [vehicle, price, energyUsed] : [];
-  const fieldError = firstError([distance, ...pricing, ...receipts, ...extras]);
-  const input = fieldError
-    ? null
-    : quoteInput(draft, { distance: distance.value.distance, costs, people, scale });
-
-  const listed = counted.map(({ id }) => id);
-  const energyPayer = isEnergyPriced ? [{ paidBy: draft.energyPaidBy }] : [];
-  const unnamed = [...energyPayer, ...valuesOf([...receipts, ...extras])]
-    .map((cost) => peopleProblem(cost, listed))
-    .find(Boolean);
-  const canSplit = input && !unnamed && !payers.error && !people.some(({ ride }) => ride.error);
+  const everyCost = [costs.energy, ...costs.otherCars, ...costs.receipts, ...costs.extras];
+  const fieldError = distance.error ?? costs.pricingError ?? namedError(everyCost);
+  const input = fieldError ? null : quoteInput(draft, { distance: length, costs, people, scale });
+  const unpaid = everyCost.find(({ problem }) => problem)?.problem;
+  const canSplit = input && !unpaid && !payers.error && !people.some(({ ride }) => ride.error);
   const cost = input ? attempt(() => (canSplit ? explainTrip : priceTrip)(input)) : {};
-  const isSurplusOpen = cost.value?.hasSurplus && draft.restStayedInTank === undefined;
+  const question = openQuestion(draft, costs, cost.value);
 
   const problems = {
     distance: distance.error,
-    costs: fieldError ?? cost.error ?? unnamed ?? (isSurplusOpen ? surplusQuestion() : undefined),
+    costs: fieldError ?? cost.error ?? unpaid ?? question,
     people: firstError([...people, payers, title]),
   };
   return {
-    ...{ distance, ...costs, people, counted, payers, title, problems },
-    defaultTitle: defaultTitle(draft, distance.value?.distance),
+    ...{ distance, ...costs, everyCost, question, people, counted, payers, title, problems },
+    defaultTitle: defaultTitle(draft, length),
     quoteInput: input,
     cost: cost.value ?? null,
     quote: (canSplit && cost.value) || null,

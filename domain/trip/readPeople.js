@@ -1,6 +1,7 @@
 import { InputError, attempt } from "../InputError.js";
 import { t } from "../language/index.js";
 import { nameKey } from "../people/names.js";
+import { namedByCosts } from "./costKinds.js";
 import { rideReader } from "./rides.js";
 import { isBlank, readText } from "./text.js";
 
@@ -9,21 +10,17 @@ const doubtfulRide = () =>
     t("The distance is far from what was measured. Check where each person got in and out."),
   );
 
-/** The ids of those who are named as having paid for something. */
-const payerIds = ({ energyPaidBy, receipts, extras }) =>
-  [energyPaidBy, ...[...receipts, ...extras].map(({ paidBy }) => paidBy)].filter(Boolean);
-
 /**
  * One reading for each row, and the `scale` of their rides. Someone with no name yet counts,
  * unless theirs is a spare row that nothing has been said of.
  */
 export function readPeople(draft, distance, device) {
   const keys = draft.participants.map(({ name }) => nameKey(name));
-  const payers = payerIds(draft);
+  const named = namedByCosts(draft);
   const reader = distance && rideReader(draft, distance, device);
 
   const people = draft.participants.map((person, index) => {
-    if (person.isSpare && isBlank(person.name) && !person.isDriver && !payers.includes(person.id)) {
+    if (person.isSpare && isBlank(person.name) && !person.isDriver && !named.includes(person.id)) {
       return { name: {}, ride: {}, value: null };
     }
     const name = attempt(() => {

@@ -1,4 +1,5 @@
 import { withoutAccents } from "../text.js";
+import { findDate } from "./searchDates.js";
 
 const searchForm = (text) =>
   withoutAccents(text.normalize("NFKD")).toLowerCase().replace(/ß/g, "ss");
@@ -16,20 +17,27 @@ function textOf(trip) {
 }
 
 /**
- * The trips that have each typed word in their title, a place or a person. `known` people are also
- * found on the trips where they went by another name.
+ * The trips that have each typed word in their title, a place or a person, or that are on the typed
+ * date. `known` people are also found on the trips where they went by another name. The `calendar`
+ * has the `monthNames`, and says whether the reader's dates are written `isMonthFirst`.
  */
-export function searchTrips(trips, text, known) {
-  const tests = searchForm(text)
-    .split(/\s+/)
-    .filter(Boolean)
-    .map((word) => {
-      const theirs = new Set(
-        known
-          .filter(({ name }) => searchForm(name).includes(word))
-          .flatMap((person) => person.trips),
-      );
-      return (trip) => theirs.has(trip) || textOf(trip).includes(word);
-    });
-  return tests.length === 0 ? trips : trips.filter((trip) => tests.every((test) => test(trip)));
+export function searchTrips(trips, text, known, { monthNames = [], isMonthFirst } = {}) {
+  const words = searchForm(text).split(/\s+/).filter(Boolean);
+  if (words.length === 0) return trips;
+
+  function testOf(word) {
+    const called = known.filter(({ name }) => searchForm(name).includes(word));
+    const theirs = new Set(called.flatMap((person) => person.trips));
+    return (trip) => theirs.has(trip) || textOf(trip).includes(word);
+  }
+  const tests = new Map(words.map((word) => [word, testOf(word)]));
+  const hasAll = (trip, some) => some.every((word) => tests.get(word)(trip));
+  const date = findDate(words, {
+    monthNames: monthNames.map((names) => names.map(searchForm)),
+    isMonthFirst,
+  });
+  // "Jan" and "May" are people too.
+  return trips.filter(
+    (trip) => hasAll(trip, words) || (date?.isOn(trip.input.date) && hasAll(trip, date.others)),
+  );
 }

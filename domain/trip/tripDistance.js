@@ -70,11 +70,18 @@ function chosenDistance(draft, device) {
   return measured(draft.route.distanceKm, draft.manualDistance.unit, "route");
 }
 
+const needsDistance = ({ pricing, otherCars = [], participants }) =>
+  !["amount", "seat"].includes(pricing) ||
+  otherCars.length > 0 ||
+  participants.some(({ rides }) => rides);
+
 /**
  * The distance to charge and where it came from: `{ distance, source }`. `differsFromMeasured` says
- * that it overrides the route's or GPS's by more than a fifth.
+ * that it overrides the route's or GPS's by more than a fifth. Null where none is given or needed.
  */
 export function readTripDistance(draft, device) {
+  const isGiven = draft.isManual || draft.route || draft.kind === "tracked";
+  if (!isGiven && !needsDistance(draft)) return null;
   const chosen = chosenDistance(draft, device);
   const measuredKm = (draft.drive ?? draft.route)?.distanceKm;
   const isOverride = chosen.source === "manual" || chosen.source === "odometer";

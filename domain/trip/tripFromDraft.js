@@ -12,7 +12,7 @@ function resultOf(input, { title, defaultTitle, distance, quote }) {
   const idAt = (index) => input.participants[index]?.id ?? null;
   return {
     title: title.value || defaultTitle,
-    distance: distance.value.distance,
+    distance: distance.value?.distance ?? null,
     total: quote.total,
     shares: Object.fromEntries(quote.shares.map((share, index) => [idAt(index), share])),
     transfers: quote.transfers.map(({ from, to, amount }) => ({

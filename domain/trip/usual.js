@@ -1,65 +1,78 @@
-// The trips that are made again and again, and the people who usually come.
-import { isSameName } from "../people/names.js";
-import { removePerson } from "./edits/people.js";
+// The trips that are made again and again.
+import { absenceOf, leaveOut, takeOffTrip, withEveryone } from "./absence.js";
+import { applyEdit } from "./edits/index.js";
 import { draftToRepeat } from "./newDraft.js";
 
 const RECENT_TRIPS = 60;
 const MOST_OFFERED = 4;
+const DAYS_THAT_MAKE_A_REGULAR = 10;
 
-const journeyKey = ({ input: { waypoints, wayHome }, result }) =>
-  JSON.stringify([result.title, waypoints.map(({ text }) => text), wayHome, result.distance]);
+/** With no title or places, only having been copied from one another makes two trips one journey. */
+function journeyKey({ id, input: { title, waypoints, wayHome, journeyId = id }, result }) {
+  const places = waypoints.map(({ text }) => text);
+  const isNamed = title || places.some(Boolean);
+  return JSON.stringify([isNamed ? title : journeyId, places, wayHome, result.distance]);
+}
 
-/** The latest trip of each recent journey, the most frequent first. `trips` are latest first. */
+const isOn = ({ input }, id) => input.participants.some((person) => person.id === id);
+
+/** The latest of a journey's trips, with anyone who has come on half of its last days. */
+function withRegulars(trips) {
+  const recent = trips.slice(0, DAYS_THAT_MAKE_A_REGULAR).map((trip) => withEveryone(trip));
+  const gone = recent.flatMap(({ input }) => input.leftForGood ?? []);
+  const isRegular = (id) =>
+    !gone.includes(id) && 2 * recent.filter((trip) => isOn(trip, id)).length >= recent.length;
+  return recent.reduce((latest, { input }) => {
+    const ids = input.participants.map(({ id }) => id);
+    const missing = ids.filter((id) => !isOn(latest, id) && isRegular(id));
+    return missing.length > 0 ? withEveryone(latest, absenceOf(input, missing)) : latest;
+  });
+}
+
+/** The days on which the journey of the trip with that id has been made. */
+export function loggedDays(trips, tripId) {
+  const trip = trips.find(({ id }) => id === tripId);
+  const key = trip && journeyKey(trip);
+  return trips.filter((other) => journeyKey(other) === key).map(({ input }) => input.date);
+}
+
+/**
+ * A trip to start from for each recent journey: the most frequent first, and the latest always among
+ * them. `trips` are latest first.
+ */
 export function usualTrips(trips) {
   const journeys = new Map();
   for (const trip of trips.slice(0, RECENT_TRIPS)) {
     const key = journeyKey(trip);
-    if (!journeys.has(key)) journeys.set(key, { trip, days: [] });
-    journeys.get(key).days.push(trip.input.date);
+    journeys.set(key, [...(journeys.get(key) ?? []), trip]);
   }
   return [...journeys.values()]
-    .sort((first, second) => second.days.length - first.days.length)
-    .slice(0, MOST_OFFERED);
-}
-
-/** The trip as the next one starts from it: with those who were absent that day back in their places. */
-export function withEveryone(trip) {
-  const { absence, ...input } = trip.input;
-  if (!absence) return trip;
-  const participants = [...input.participants];
-  const idsNow = new Map();
-  for (const { position, ...person } of absence.people) {
-    const index = participants.findIndex(
-      ({ id, name }) => id === person.id || isSameName(name, person.name),
-    );
-    if (index < 0) participants.splice(position, 0, person);
-    else if (person.rides) participants[index] = { rides: person.rides, ...participants[index] };
-    idsNow.set(person.id, participants[index]?.id);
-  }
-  const theirs = absence.extras.map((extra) => ({
-    ...extra,
-    sharedBy: extra.sharedBy.map((id) => idsNow.get(id) ?? id),
-  }));
-  const extras = theirs.filter(({ id }) => !input.extras.some((extra) => extra.id === id));
-  const sharersOf = ({ id, sharedBy }) =>
-    theirs.find((extra) => extra.id === id)?.sharedBy ?? sharedBy;
-  const kept = input.extras.map((extra) =>
-    extra.sharedBy ? { ...extra, sharedBy: sharersOf(extra) } : extra,
-  );
-  return { ...trip, input: { ...input, participants, extras: [...kept, ...extras] } };
+    .sort((first, second) => second.length - first.length)
+    .filter(([latest], rank) => rank < MOST_OFFERED || latest === trips[0])
+    .map(withRegulars);
 }
 
 const paidByDriver = ({ paidBy, ...cost }) => cost;
 
 /** The draft that logs one of the `usualTrips`. Who paid what was that day's, so it is the driver again. */
-export function draftToLog({ trip, days }, context) {
-  const { energyPaidBy, ...copy } = draftToRepeat(withEveryone(trip), context);
+export function draftToLog(trip, context) {
+  const { energyPaidBy, ...copy } = draftToRepeat(trip, context);
+  const isLogged = loggedDays(context.pastTrips, trip.id).includes(copy.date);
   return {
     ...copy,
     receipts: copy.receipts.map(paidByDriver),
     extras: copy.extras.map(paidByDriver),
-    usual: { tripId: trip.id, days: days.includes(copy.date) ? [] : [copy.date], absent: [] },
+    usual: { tripId: trip.id, days: isLogged ? [] : [copy.date], absent: [] },
   };
+}
+
+/** The draft of a usual trip as each of its days is saved. */
+export const dayOfUsual = (draft) => applyEdit(draft, leaveOut, draft.usual.absent);
+
+/** The same as one trip that goes through the steps. */
+export function copyOfUsual(draft, { newId }) {
+  const { usual, ...copy } = dayOfUsual(draft);
+  return { ...copy, id: newId(), date: usual.days[0] ?? copy.date, touchedAt: null };
 }
 
 const withOrWithout = (list, item, isIn) => [
@@ -75,21 +88,8 @@ export function setAbsent({ usual }, id, isAbsent) {
   usual.absent = withOrWithout(usual.absent, id, isAbsent);
 }
 
-/**
- * A named edit for one day: those people stay out, with the extras that were theirs alone, and whoever
- * drives goes the whole way.
- */
-export function leaveOut(draft, ids) {
-  const isAbsent = (id) => ids.includes(id);
-  const isUnusual = ({ id, isDriver, rides }) => isAbsent(id) || (isDriver && rides);
-  if (!draft.participants.some(isUnusual)) return;
-  draft.absence = {
-    people: draft.participants.flatMap((person, position) =>
-      isUnusual(person) ? { ...person, position } : [],
-    ),
-    extras: draft.extras.filter(({ sharedBy }) => sharedBy?.some(isAbsent)),
-  };
-  draft.extras = draft.extras.filter(({ sharedBy }) => !sharedBy?.every(isAbsent));
-  for (const id of ids) removePerson(draft, id);
-  for (const person of draft.participants) if (person.isDriver) delete person.rides;
+export function stopComing(draft, id) {
+  setAbsent(draft, id, false);
+  takeOffTrip(draft, [id]);
+  (draft.leftForGood ??= []).push(id);
 }

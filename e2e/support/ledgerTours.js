@@ -6,8 +6,8 @@ import {
   addReceipt,
   nameExtra,
   newEntry,
+  setCostCurrency,
   setDriver,
-  setExtraCurrency,
   setPayer,
   setReceiptQuantity,
   setRideEnd,
@@ -29,7 +29,7 @@ const HOLIDAY = [
   [setPayer, "pump", "Cleo"],
   [addExtra, "ferry", "other"],
   [nameExtra, "ferry", "Gozo ferry"],
-  [setExtraCurrency, "ferry", "GBP", "45"],
+  [setCostCurrency, "ferry", "GBP", "45"],
   [typeRate, "ferry", "1.17"],
   [setSharers, "ferry", ["Ben", "Cleo"]],
   [setSeats, "Ben", 2],
@@ -46,7 +46,7 @@ export async function ledger(page, stop) {
   await stop("result with payments");
   await button(page, "Edit").click();
   await button(page, "Step 2: Costs").click();
-  await openCost(page, "Other");
+  await openCost(page, "Gozo ferry");
   await stop("costs with a receipt and a foreign extra");
   await button(page, "Next: people").click();
   await button(page, "Seats and ride: Cleo").click();
@@ -66,7 +66,11 @@ export async function carpool(page, stop) {
   await openApp(page);
   await expect(visibleById(page, "balance")).toHaveCount(3);
   await stop("history with balances");
-  await button(page, "Log usual trip").click();
+  await button(page, "Search trips").click();
+  await field(page, "Search trips").fill("feb");
+  await stop("search");
+  await button(page, "Close the search").click();
+  await button(page, "Repeat a trip").click();
   await radio(page, "Driver: Cleo").click();
   await stop("usual trip");
   await button(page, "Back").click();

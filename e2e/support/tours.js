@@ -9,8 +9,8 @@ import {
   button,
   checkbox,
   choosePlace,
-  chosenRoute,
   chooseUnit,
+  chosenRoute,
   enterCosts,
   enterPeople,
   field,
@@ -24,6 +24,7 @@ import {
   shareTrip,
   visibleById,
 } from "./app.js";
+import { pricing } from "./costTours.js";
 import { moveTo, openAsPro, setUpDrive, startDrive } from "./driving.js";
 import { carpool, ledger, questions } from "./ledgerTours.js";
 import { seededTrip, storeTrips } from "./seed.js";
@@ -216,6 +217,7 @@ async function linkPage(page, stop) {
 /** `driving` needs a backend with Madrid's prices. */
 export const tours = {
   planning,
+  pricing,
   failures,
   extremes,
   garage,

@@ -22,6 +22,7 @@ export const SETTINGS = {
   fuelUnit: "L100",
   electricUnit: "KWH100",
   fuelPriceUnit: "L",
+  defaultPrices: {},
 };
 
 export const contextWith = (more) => ({

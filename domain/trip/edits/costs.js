@@ -1,41 +1,50 @@
 import { LIMITS } from "../../limits.js";
+import { costOf } from "../costKinds.js";
 import { isBlankEntry } from "../entries.js";
-import { addPerson } from "./people.js";
 
-/** Stands for the fuel or charge that is priced, where other costs are named by their ids. */
-export const ENERGY_COST = "energy";
-
-const costOf = (draft, id) => [...draft.receipts, ...draft.extras].find((cost) => cost.id === id);
-
-function setOrDelete(object, field, value) {
-  if (value === undefined) delete object[field];
-  else object[field] = value;
-}
-
-/** Naming nobody leaves the cost with whoever drives. */
-export function setPayer(draft, costId, personId) {
-  if (costId === ENERGY_COST) setOrDelete(draft, "energyPaidBy", personId);
-  else setOrDelete(costOf(draft, costId), "paidBy", personId);
-}
-
-/** For a payer who is not in the list yet. */
-export function addPayer(draft, costId, { id, name }) {
-  addPerson(draft, id, name);
-  setPayer(draft, costId, id);
-}
-
-export function typeAmount(draft, costId, text) {
-  const { was } = costOf(draft, costId).amount;
-  costOf(draft, costId).amount = { text, ...(was && { was }) };
-}
-
-export function addExtra(draft, id, type) {
+export function addExtra(draft, id, type, day) {
   if (draft.extras.length >= LIMITS.extras) return;
-  draft.extras.push({ id, type, label: "", amount: { text: "" }, included: true });
+  draft.extras.push({ id, type, label: "", amount: { text: "" }, included: true, day });
 }
 
-export function removeExtra(draft, id) {
-  draft.extras = draft.extras.filter((extra) => extra.id !== id);
+/** `unit` is the quantity's. It starts as paid by whoever pays for the fuel. */
+export function addReceipt(draft, id, unit, day) {
+  if (draft.receipts.length >= LIMITS.receipts) return;
+  const paidBy = draft.energyPaidBy;
+  draft.receipts.push({ id, amount: { text: "" }, quantity: { text: "", unit }, paidBy, day });
+}
+
+/** A cost that is added to a trip which has begun is for `today`. */
+export function addCost(draft, id, kind, today) {
+  const day = draft.editsTripId && today > draft.date ? today : undefined;
+  const unit = { fuel: draft.prices.petrol.unit, charging: "KWH" }[kind];
+  if (unit) addReceipt(draft, id, unit, day);
+  else addExtra(draft, id, kind, day);
+}
+
+// The answer about the tank was for the receipts as they were.
+function forgetTank(draft, { quantity }) {
+  if (quantity) delete draft.restStayedInTank;
+}
+
+export function removeCost(draft, id) {
+  const cost = costOf(draft, id);
+  if (!isBlankEntry(cost.amount)) forgetTank(draft, cost);
+  for (const list of ["receipts", "extras", "otherCars"]) {
+    draft[list] &&= draft[list].filter((one) => one !== cost);
+  }
+}
+
+export function typeAmount(draft, id, text) {
+  const cost = costOf(draft, id);
+  const { was } = cost.amount;
+  cost.amount = { text, ...(was && { was }) };
+  if (isBlankEntry(cost.quantity)) forgetTank(draft, cost);
+}
+
+export function setReceiptQuantity(draft, id, entry) {
+  costOf(draft, id).quantity = entry;
+  forgetTank(draft, costOf(draft, id));
 }
 
 export function nameExtra(draft, id, label) {
@@ -46,76 +55,38 @@ export function includeExtra(draft, id, included) {
   costOf(draft, id).included = included;
 }
 
-/** Undefined is everyone who shares the trip's cost. */
-export function setSharers(draft, id, personIds) {
-  setOrDelete(costOf(draft, id), "sharedBy", personIds);
+export function setCostDay(draft, id, day) {
+  costOf(draft, id).day = day === draft.date ? undefined : day;
 }
 
-/** Starts at the rate of the trip's last extra in that currency. `text` replaces the amount's. */
-export function setExtraCurrency(draft, id, currency, text) {
-  const extra = costOf(draft, id);
-  const earlier = draft.extras
+/** Starts at the rate of another of the trip's costs in that currency. `text` replaces the amount's. */
+export function setCostCurrency(draft, id, currency, text) {
+  const cost = costOf(draft, id);
+  const earlier = [...draft.receipts, ...draft.extras]
     .filter(({ foreign }) => foreign?.currency === currency && !isBlankEntry(foreign.rate))
     .at(-1);
   const rate = { ...(earlier?.foreign.rate ?? { text: "" }) };
-  setOrDelete(extra, "foreign", currency === draft.currency ? undefined : { currency, rate });
-  if (text !== undefined) extra.amount = { text };
+  cost.foreign = currency === draft.currency ? undefined : { currency, rate };
+  if (text !== undefined) cost.amount = { text };
 }
 
 export function typeRate(draft, id, text) {
   costOf(draft, id).foreign.rate = { text };
 }
 
-/** `unit` is the quantity's, or null for someone who knows only the amount. */
-export function addReceipt(draft, id, unit) {
-  if (draft.receipts.length >= LIMITS.receipts) return;
-  draft.receipts.push({ id, amount: { text: "" }, quantity: unit && { text: "", unit } });
+/** Takes the route's `tolls`, each given an `id` and a `label`. They are guesses until typed over. */
+export function addTollGuesses(draft, tolls) {
+  const typicalAsOf = draft.route.tollsAsOf;
+  for (const { id, label, currency, amount } of tolls) {
+    addExtra(draft, id, "toll");
+    if (!costOf(draft, id)) return;
+    nameExtra(draft, id, label.slice(0, LIMITS.extraLabel));
+    costOf(draft, id).amount = { value: amount, typicalAsOf };
+    setCostCurrency(draft, id, currency);
+  }
 }
 
-// The answer about the tank was for the quantities as they were.
-export function setReceiptQuantity(draft, id, entry) {
-  costOf(draft, id).quantity = entry;
-  delete draft.restStayedInTank;
-}
-
-export function removeReceipt(draft, id) {
-  draft.receipts = draft.receipts.filter((receipt) => receipt.id !== id);
-  delete draft.restStayedInTank;
-}
-
-export function setRestStayedInTank(draft, hasStayed) {
-  draft.restStayedInTank = hasStayed;
-}
-
-/** `fare` is "toll" or "ferry". */
+/** `fare` is "toll", "vignette" or "ferry". */
 export function sayNoFare(draft, fare) {
   draft.noFares = [...new Set([...(draft.noFares ?? []), fare])];
-}
-
-/**
- * No figure carries over into another currency: each is asked for again. `reading` is the draft's,
- * and gives what each was. An extra in a currency of its own keeps its amount and loses its rate.
- */
-export function changeCurrency(draft, currency, reading) {
-  const earlier = draft.currency;
-  if (currency === earlier) return;
-  function askAgain(entry, value) {
-    if (entry.was?.currency === currency && isBlankEntry(entry)) return { value: entry.was.value };
-    const was = value ? { value, currency: earlier } : entry.was;
-    return { text: "", ...(was && { was: { ...was } }) };
-  }
-
-  draft.currency = currency;
-  for (const [energyType, entry] of Object.entries(draft.prices)) {
-    const value = energyType === reading.energyType ? reading.price.value?.value : entry.value;
-    draft.prices[energyType] = { ...askAgain(entry, value), unit: entry.unit };
-  }
-  draft.receipts.forEach((receipt, index) => {
-    receipt.amount = askAgain(receipt.amount, reading.receipts[index].amount.value);
-  });
-  draft.extras.forEach((extra, index) => {
-    if (!extra.foreign) extra.amount = askAgain(extra.amount, reading.extras[index].amount.value);
-    else if (extra.foreign.currency === currency) delete extra.foreign;
-    else extra.foreign.rate = { text: "" };
-  });
 }

@@ -2,11 +2,15 @@
 // no other way, and always through `applyEdit`.
 import { produce } from "immer";
 
+import { followTolls } from "../fares.js";
 import { followPlaces } from "../followPlaces.js";
 
 export * from "./costs.js";
+export * from "./currency.js";
 export * from "./drive.js";
+export * from "./payers.js";
 export * from "./people.js";
+export * from "./pricing.js";
 export * from "./rides.js";
 export * from "./route.js";
 export * from "./vehicle.js";
@@ -17,6 +21,7 @@ export const applyEdit = (draft, edit, ...args) =>
   produce(draft, (next) => {
     edit(next, ...args);
     followPlaces(next, draft);
+    followTolls(next, draft);
   });
 
 export function setTitle(draft, title) {

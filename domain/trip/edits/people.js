@@ -1,23 +1,53 @@
 import { LIMITS } from "../../limits.js";
 import { isSameName } from "../../people/names.js";
+import { namedByCosts } from "../costKinds.js";
 import { isBlankEntry } from "../entries.js";
 import { inputWithIds } from "../personIds.js";
 import { isBlank } from "../text.js";
+import { handOverCosts } from "./payers.js";
 
 export const emptyPerson = (id) => ({ id, name: "", isDriver: false, pays: true });
 
 export const lineOf = (draft, id) => draft.participants.find((person) => person.id === id);
 
-/** For when a name is whole. Someone who was removed, and is added again, has their costs back. */
-export function finishName(draft, id) {
-  const name = lineOf(draft, id)?.name ?? "";
+function giveCosts(draft, fromId, toId) {
+  Object.assign(
+    draft,
+    inputWithIds(draft, (id) => (id === fromId ? toId : id)),
+  );
+}
+
+const dropRow = (draft, id) => {
+  draft.participants = draft.participants.filter((person) => person.id !== id);
+};
+
+/** Someone who was removed, and is added again, has their costs back. */
+function finishName(draft, id) {
+  const { name } = lineOf(draft, id);
   const earlier = draft.removedPeople?.find((person) => isSameName(person.name, name));
   if (!earlier) return;
   draft.removedPeople = draft.removedPeople.filter((person) => person !== earlier);
-  Object.assign(
-    draft,
-    inputWithIds(draft, (one) => (one === earlier.id ? id : one)),
-  );
+  giveCosts(draft, earlier.id, id);
+}
+
+/** A name that was typed beside a cost is the row that already has it, if there is one. */
+function finishPicked(draft, id) {
+  const { name } = lineOf(draft, id);
+  if (isBlank(name)) {
+    if (!namedByCosts(draft).includes(id)) dropRow(draft, id);
+    return;
+  }
+  delete lineOf(draft, id).isPicked;
+  const listed = draft.participants.find((one) => one.id !== id && isSameName(one.name, name));
+  if (!listed) return;
+  dropRow(draft, id);
+  giveCosts(draft, id, listed.id);
+}
+
+/** For when no name is half typed: its field is left, or the user goes on. */
+export function finishNames(draft) {
+  for (const { id } of draft.participants.filter((one) => one.isPicked)) finishPicked(draft, id);
+  for (const { id } of draft.participants) finishName(draft, id);
 }
 
 export function addPerson(draft, id, name = "") {
@@ -30,6 +60,22 @@ export function addPerson(draft, id, name = "") {
 export function addSpareRow(draft, id) {
   if (draft.participants.length >= LIMITS.participants) return;
   draft.participants.push({ ...emptyPerson(id), isSpare: true });
+}
+
+/** A row for someone new who is named where a payer, a sharer or a driver is asked for. */
+export function addPickedRow(draft, id) {
+  addSpareRow(draft, id);
+  lineOf(draft, id).isPicked = true;
+}
+
+export function typePickedName(draft, id, name) {
+  Object.assign(lineOf(draft, id), { name, isPicked: true });
+}
+
+/** Adds someone whom the device knows. */
+export function addKnownPerson(draft, id, person) {
+  addPerson(draft, id);
+  choosePerson(draft, id, person);
 }
 
 /** Changes the text alone. The row keeps its costs, seats and rides. */
@@ -58,13 +104,16 @@ export function takeCar(draft, { vehicle, prices, currency }) {
 
 /**
  * Costs that the person paid keep their id, so that the draft asks who paid and never guesses.
- * `nextDriverId` is for when they drove.
+ * If they drove, the user has been asked, and `nextDriverId` takes their costs over.
  */
 export function removePerson(draft, id, nextDriverId = null) {
   const { isDriver, name } = lineOf(draft, id);
-  if (isDriver) setDriver(draft, nextDriverId);
+  if (isDriver) {
+    setDriver(draft, nextDriverId);
+    handOverCosts(draft, id, nextDriverId ?? undefined);
+  }
   if (!isBlank(name)) (draft.removedPeople ??= []).push({ id, name });
-  draft.participants = draft.participants.filter((person) => person.id !== id);
+  dropRow(draft, id);
 }
 
 export function setSplitMode(draft, splitMode) {

@@ -10,9 +10,13 @@ import { routeKey } from "../waypoints.js";
 /** An option with its line made small enough to store. */
 function storedRoute(option) {
   const { distanceKm, durationMin, ferryKm, hasToll, legs, via, closures, isEstimate } = option;
+  const { tolls, tollsAsOf, unpricedTolls, vignettes } = option;
   const { points, guessed } = routeLine(option, LIMITS.storedLinePoints);
   return {
     ...{ polyline: encodeLine(points), distanceKm, durationMin, ferryKm, hasToll, legs },
+    ...(tolls?.length > 0 && { tolls, tollsAsOf }),
+    ...(unpricedTolls?.length > 0 && { unpricedTolls }),
+    ...(vignettes?.length > 0 && { vignettes }),
     ...(via?.length > 0 && { via }),
     ...(closures?.length > 0 && { closures }),
     ...(isEstimate && { isEstimate, guessed }),

@@ -11,11 +11,12 @@ export const unitOf = (table) => z.enum(Object.keys(table));
 
 export const quantity = (units) => z.object({ value: decimal, unit: unitOf(units) });
 
-// A number field. entries.js says what `text`, `value` and `was` mean.
+// A number field. entries.js says what its parts mean.
 const number = z.object({
   text: z.optional(z.string()),
   value: z.optional(decimal),
   was: z.optional(z.object({ value: decimal, currency })),
+  typicalAsOf: z.optional(z.string()),
 });
 const isTypedOrKnown = ({ text, value }) => (text === undefined) !== (value === undefined);
 
@@ -23,3 +24,7 @@ export const amountEntry = number.check(z.refine(isTypedOrKnown));
 
 export const entry = (units) =>
   z.extend(number, { unit: unitOf(units) }).check(z.refine(isTypedOrKnown));
+
+/** `from` is the figure that a change of unit converted. */
+export const convertible = (units) =>
+  z.safeExtend(entry(units), { from: z.optional(quantity(units)) });

@@ -11,13 +11,13 @@ import { namedPerson, peopleFields } from "./people.js";
 import { routeFields, routeMemory } from "./route.js";
 import { vehicleFields } from "./vehicle.js";
 
-export { EXTRA_TYPES } from "./costs.js";
-
 export const inputSchema = z.object({
   kind: z.enum(["planned", "tracked"]),
   /** Empty for the default title. */
   title: z.string(),
   date: z.iso.date(),
+  /** For a copy, the id of the trip that it first came from. */
+  journeyId: z.optional(z.string()),
   ...routeFields,
   ...driveFields,
   ...vehicleFields,
@@ -34,6 +34,8 @@ export const draftSchema = z.extend(inputSchema, {
   /** The revision that an edit began from. */
   baseRevision: z.optional(z.int()),
   removedPeople: z.optional(z.array(namedPerson)),
+  /** For a copy, how many receipts stayed with the trip that it came from. */
+  receiptsLeftBehind: z.optional(z.int()),
   ...routeMemory,
   /** For a usual trip: the trip that it copies, the days ticked, and the ids of who did not come. */
   usual: z.optional(
@@ -48,7 +50,7 @@ export const transfers = z.array(z.object({ from: who, to: who, amount: decimal 
 
 const result = z.object({
   title: z.string(),
-  distance: quantity(DISTANCE_UNITS),
+  distance: z.nullable(quantity(DISTANCE_UNITS)),
   total: decimal,
   shares: byPerson,
   transfers,

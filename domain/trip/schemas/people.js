@@ -2,7 +2,7 @@ import * as z from "zod/mini";
 
 import { SPLIT_MODES } from "../../money/split.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
-import { extra } from "./costs.js";
+import { extra, otherCar } from "./costs.js";
 import { decimal, entry } from "./fields.js";
 
 /** A stop, a position that GPS measured, or a distance into the trip. Null is its start or end. */
@@ -32,6 +32,8 @@ const participant = z.extend(namedPerson, {
   chosen: z.optional(z.object({ personId: z.string(), name: z.string() })),
   /** In a draft, a row that counts only once it has a name. */
   isSpare: z.optional(z.boolean()),
+  /** In a draft, a name that is being typed beside a cost, and may turn out to be another row's. */
+  isPicked: z.optional(z.boolean()),
 });
 
 export const peopleFields = {
@@ -42,6 +44,9 @@ export const peopleFields = {
     z.object({
       people: z.array(z.extend(participant, { position: z.int() })),
       extras: z.array(extra),
+      otherCars: z.optional(z.array(otherCar)),
     }),
   ),
+  /** The ids of those who stopped coming on this journey from this day on. */
+  leftForGood: z.optional(z.array(z.string())),
 };

@@ -2,7 +2,7 @@ import * as z from "zod/mini";
 
 import { pointSchema } from "../../geo/schemas.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
-import { entry } from "./fields.js";
+import { currency, decimal, entry } from "./fields.js";
 
 const place = z.extend(pointSchema, { label: z.string(), town: z.nullable(z.string()) });
 const month = z.int().check(z.gte(1), z.lte(12));
@@ -17,6 +17,11 @@ const stretch = z.object({
 const route = z.extend(stretch, {
   polyline: z.string(),
   hasToll: z.boolean(),
+  /** A guess for each country, as of that month, and the countries that have none. */
+  tolls: z.optional(z.array(z.object({ country: z.string(), currency, amount: decimal }))),
+  tollsAsOf: z.optional(z.string()),
+  unpricedTolls: z.optional(z.array(z.string())),
+  vignettes: z.optional(z.array(z.string())),
   legs: z.array(stretch),
   via: z.optional(z.array(z.string())),
   closures: z.optional(z.array(z.object({ road: z.string(), fromMonth: month, toMonth: month }))),

@@ -1,7 +1,7 @@
 import * as z from "zod/mini";
 
 import { CONSUMPTION_UNITS, ENERGY_UNITS } from "../../money/units.js";
-import { energyType, entry, quantity } from "./fields.js";
+import { convertible, energyType, quantity } from "./fields.js";
 
 const catalogueEntry = z.object({
   ref: z.string(),
@@ -20,9 +20,6 @@ export const vehicleSnapshot = z.object({
   energyType,
   consumption: quantity(CONSUMPTION_UNITS),
 });
-
-/** `from` is the figure that a change of unit converted. */
-const convertible = (units) => z.safeExtend(entry(units), { from: z.optional(quantity(units)) });
 
 const figure = convertible(CONSUMPTION_UNITS);
 

@@ -20,4 +20,12 @@ const fetchCatalogue = () => import("../services/catalogue");
 
 export const useCatalogue = () => useLazyModule("catalogue", fetchCatalogue);
 
-export const useCatalogueAhead = () => useModuleAhead("catalogue", fetchCatalogue);
+const fetchTypical = () => import("../services/typical");
+
+export const useTypical = () => useLazyModule("typical", fetchTypical).data;
+
+/** Fetched ahead, so that a browser has them even if the connection drops before they are needed. */
+export function useFiguresAhead() {
+  useModuleAhead("typical", fetchTypical);
+  useModuleAhead("catalogue", fetchCatalogue);
+}

@@ -8,12 +8,12 @@ import { selectTrip } from "../store/tripsSlice";
 import { useAction } from "./useAction";
 
 /** Stores the draft as a trip and opens its result. The draft stays until the trip is safe. */
-export function useSaveTrip({ draft, reading, check }) {
+export function useSaveTrip({ draft, check, finishTyping }) {
   const navigation = useNavigation();
   const revision = useSelector((state) => selectTrip(state, draft.editsTripId)?.revision);
   const isOvertaken = revision > draft.baseRevision;
-  const saving = useAction(() => async (dispatch) => {
-    const tripId = await dispatch(saveTripAndOdometer(draft));
+  const saving = useAction((finished) => async (dispatch) => {
+    const tripId = await dispatch(saveTripAndOdometer(finished));
     const result = { name: "TripResult", params: { tripId } };
     // The same Tabs, so that History keeps its search and its place.
     navigation.reset({ index: 1, routes: [navigation.getState().routes[0], result] });
@@ -27,6 +27,10 @@ export function useSaveTrip({ draft, reading, check }) {
       t("This trip was changed elsewhere after this edit began. Saving replaces those changes."),
     busy: saving.isPending,
     error: saving.error,
-    onPress: () => (reading.isComplete ? saving.mutate() : check.reveal()),
+    onPress() {
+      const finished = finishTyping();
+      if (finished.reading.isComplete) saving.mutate(finished.draft);
+      else check.reveal();
+    },
   };
 }

@@ -12,7 +12,7 @@ const TITLES = {
   Costs: msg("Costs"),
   Participants: msg("People"),
   TripResult: msg("Trip"),
-  AddExtra: msg("Add an extra"),
+  TripCosts: msg("Costs"),
   TrackDrive: msg("Track drive"),
   NearbyPrices: msg("Prices"),
   VehicleEdit: msg("Vehicle"),

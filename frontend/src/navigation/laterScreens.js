@@ -1,6 +1,5 @@
 // Every screen but History, by its route. On the web they are one download, which follows History.
 export { default as AddDebt } from "../screens/AddDebtScreen";
-export { default as AddExtra } from "../screens/AddExtraScreen";
 export { default as Backup } from "../screens/BackupScreen";
 export { default as Balance } from "../screens/BalanceScreen";
 export { default as Costs } from "../screens/CostsScreen";
@@ -13,6 +12,7 @@ export { default as Person } from "../screens/PersonScreen";
 export { default as PlanTrip } from "../screens/PlanTripScreen";
 export { default as Settings } from "../screens/PreferencesScreen";
 export { default as TrackDrive } from "../screens/TrackDriveScreen";
+export { default as TripCosts } from "../screens/TripCostsScreen";
 export { default as TripResult } from "../screens/TripResultScreen";
 export { default as UsualTrip } from "../screens/UsualTripScreen";
 export { default as VehicleEdit } from "../screens/VehicleEditScreen";

@@ -11,7 +11,7 @@ export const linking = {
       PlanTrip: "app/plan/:draftId",
       Costs: "app/costs/:draftId",
       Participants: "app/people/:draftId",
-      AddExtra: "app/extra/:draftId",
+      TripCosts: "app/cost/:draftId",
       TrackDrive: "app/track/:draftId",
       NearbyPrices: "app/prices/:draftId",
       TripResult: "app/trip/:tripId",

@@ -1,4 +1,11 @@
-import { changeCurrency, findCurrencies, readDraft, setExtraCurrency, t } from "@tripcost/domain";
+import {
+  changeCurrency,
+  costOf,
+  findCurrencies,
+  readDraft,
+  setCostCurrency,
+  t,
+} from "@tripcost/domain";
 import { useEffect, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
@@ -19,20 +26,20 @@ import { space } from "../theme";
 const hints = () => ({
   settings: t("A new currency clears your default prices. Saved trips keep theirs."),
   trip: t("The trip's price and amounts are asked for again in the new currency."),
-  extra: t("The amount stays as it is, and you type the rate."),
+  cost: t("The amount stays as it is, and you type the rate."),
 });
 
-/** Whose currency is chosen: a debt's, an extra's, a draft's, or else that of Settings. */
-function subjectOf({ draft, extraId, debtCurrency, settings }) {
+/** Whose currency is chosen: a debt's, a cost's, a draft's, or else that of Settings. */
+function subjectOf({ draft, costId, debtCurrency, settings }) {
   if (debtCurrency) return { currency: debtCurrency, choose: () => () => {} };
   if (!draft) {
     const choose = (currency) => changeSettings({ currency });
     return { hint: hints().settings, currency: settings.currency, choose };
   }
-  const extra = draft.extras.find(({ id }) => id === extraId);
-  if (extra) {
-    const choose = (code) => editDraft(draft.id, setExtraCurrency, extraId, code);
-    return { hint: hints().extra, currency: extra.foreign?.currency ?? draft.currency, choose };
+  const cost = costOf(draft, costId);
+  if (cost) {
+    const choose = (code) => editDraft(draft.id, setCostCurrency, costId, code);
+    return { hint: hints().cost, currency: cost.foreign?.currency ?? draft.currency, choose };
   }
   const choose = (code) =>
     editDraft(draft.id, changeCurrency, code, readDraft(draft, deviceNotation()));
@@ -40,10 +47,10 @@ function subjectOf({ draft, extraId, debtCurrency, settings }) {
 }
 
 export default function CurrencyScreen({ navigation, route }) {
-  const { draftId, extraId, debtCurrency } = route.params ?? {};
+  const { draftId, costId, debtCurrency } = route.params ?? {};
   const draft = useSelector((state) => selectDraft(state, draftId));
   const settings = useSelector(selectSettings);
-  const { hint, currency, choose } = subjectOf({ draft, extraId, debtCurrency, settings });
+  const { hint, currency, choose } = subjectOf({ draft, costId, debtCurrency, settings });
   const [text, setText] = useState("");
   const changing = useAction(choose, {
     onSuccess: (_, code) =>

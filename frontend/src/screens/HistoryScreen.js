@@ -3,7 +3,6 @@ import { memo, useDeferredValue, useMemo, useState } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { useSelector } from "react-redux";
 
-import HistoryCard from "../components/history/HistoryCard";
 import HistoryTop from "../components/history/HistoryTop";
 import MonthHeading from "../components/history/MonthHeading";
 import TripFilter from "../components/history/TripFilter";
@@ -11,8 +10,10 @@ import TripRow from "../components/history/TripRow";
 import Header from "../components/layout/Header";
 import Page from "../components/layout/Page";
 import EndlessList from "../components/ui/EndlessList";
+import RoundButton from "../components/ui/RoundButton";
 import { useBottomClearance } from "../hooks/useBottomClearance";
 import { useIsWide } from "../hooks/useIsWide";
+import { readersCalendar } from "../services/calendarWords";
 import { selectKnownPeople, selectUnsettledTrips } from "../store/ledger";
 import { selectAreTripsLoaded, selectTripCount, selectTrips } from "../store/tripsSlice";
 import { column, size, space } from "../theme";
@@ -22,49 +23,60 @@ const NOBODY = [];
 
 const monthOf = ({ input }) => input.date.slice(0, 7);
 
-/** The list's items: each trip, with the `month`'s trips on the first of them. */
-function itemsOf(trips, newest) {
-  let month;
-  return trips.map((trip, index) => {
-    const isFirst = index === 0 || monthOf(trip) !== monthOf(trips[index - 1]);
-    if (isFirst) month = [];
-    month.push(trip);
-    return { id: trip.id, trip, month: isFirst ? month : null, isNewest: trip === newest };
-  });
+/** The list's items: each trip but the one `shownAbove`, with the `month`'s trips on the first of them. */
+function itemsOf(trips, shownAbove) {
+  const months = new Map(trips.map((trip) => [monthOf(trip), []]));
+  for (const trip of trips) months.get(monthOf(trip)).push(trip);
+  return trips
+    .filter((trip) => trip !== shownAbove)
+    .map((trip, index, listed) => {
+      const isFirst = index === 0 || monthOf(trip) !== monthOf(listed[index - 1]);
+      return { id: trip.id, trip, month: isFirst ? months.get(monthOf(trip)) : null };
+    });
 }
 
-const Item = memo(function Item({ trip, month, isNewest, isComplete }) {
+const Item = memo(function Item({ trip, month, isComplete }) {
   return (
     <View style={styles.item}>
       {month && <MonthHeading trips={month} areAll={isComplete} />}
-      {isNewest ? <HistoryCard trip={trip} /> : <TripRow trip={trip} />}
+      <TripRow trip={trip} />
     </View>
   );
 });
 
-export default function HistoryScreen() {
-  const trips = useSelector(selectTrips);
-  const isComplete = useSelector(selectAreTripsLoaded);
-  const [filter, setFilter] = useState(NO_FILTER);
-  const applied = useDeferredValue(filter);
-  const { text, isUnsettled } = applied;
-  const isFiltered = text !== "" || isUnsettled;
+/** With no `filter`, the latest trip is left to the top of the screen. */
+function useItems(filter) {
+  const text = filter?.text;
   const known = useSelector((state) => (text ? selectKnownPeople(state) : NOBODY));
-  const searched = useSelector(isUnsettled ? selectUnsettledTrips : selectTrips);
+  const trips = useSelector(filter?.isUnsettled ? selectUnsettledTrips : selectTrips);
+  return useMemo(() => {
+    const found = text ? searchTrips(trips, text, known, readersCalendar()) : trips;
+    return itemsOf(found, !filter && trips[0]);
+  }, [trips, text, known, filter]);
+}
+
+export default function HistoryScreen() {
+  const isComplete = useSelector(selectAreTripsLoaded);
   const count = useSelector(selectTripCount);
-  const isSplit = useIsWide() && count > 0;
+  const [filter, setFilter] = useState(null);
+  const applied = useDeferredValue(filter);
+  const items = useItems(filter && (applied ?? filter));
+  const isSplit = useIsWide() && count > 1;
   const clearance = { paddingBottom: useBottomClearance() };
-  const hasFilter = count > 1 || filter !== NO_FILTER;
 
-  const items = useMemo(
-    () => itemsOf(searchTrips(searched, text, known), !isFiltered && trips[0]),
-    [trips, searched, text, known, isFiltered],
+  const searchButton = (
+    <RoundButton
+      variant="glass"
+      icon={filter ? "xmark" : "magnifying-glass"}
+      label={filter ? t("Close the search") : t("Search trips")}
+      onPress={() => setFilter(filter ? null : NO_FILTER)}
+    />
   );
-
   const header = (
     <Header
       eyebrow={t("Share the road, split it exactly")}
       title={t("History")}
+      aside={(count > 1 || filter) && searchButton}
       style={isSplit && styles.wide}
     />
   );
@@ -72,7 +84,7 @@ export default function HistoryScreen() {
     <Page>
       {isSplit && header}
       <View style={[styles.panes, isSplit && styles.wide]}>
-        {isSplit && (
+        {isSplit && !filter && (
           <ScrollView style={styles.pane} contentContainerStyle={clearance}>
             <HistoryTop />
           </ScrollView>
@@ -83,10 +95,10 @@ export default function HistoryScreen() {
           header={
             <>
               {!isSplit && header}
-              {!isSplit && <HistoryTop />}
-              {hasFilter && (
+              {!isSplit && !filter && <HistoryTop />}
+              {filter && (
                 <TripFilter
-                  {...{ filter }}
+                  filter={filter}
                   onChange={setFilter}
                   isEmpty={isComplete && items.length === 0}
                 />
@@ -96,7 +108,6 @@ export default function HistoryScreen() {
           style={styles.pane}
           contentContainerStyle={[clearance, isSplit && styles.beside]}
           keyboardShouldPersistTaps="handled"
-          automaticallyAdjustKeyboardInsets
         >
           {({ id, ...item }) => <Item {...item} isComplete={isComplete} />}
         </EndlessList>

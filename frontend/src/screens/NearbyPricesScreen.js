@@ -7,12 +7,13 @@ import withDraft from "../components/layout/withDraft";
 import ProOnly from "../components/location/ProOnly";
 import NoPrices from "../components/prices/NoPrices";
 import PricesNearMe from "../components/prices/PricesNearMe";
+import { soleScreenOf } from "../components/steps/steps";
 import { selectIsPro } from "../store/entitlementSlice";
 
 function NearbyPricesScreen({ form, navigation }) {
   const isPro = useSelector(selectIsPro);
-  const { id: draftId, kind, drive } = form.draft;
-  const priceScreen = kind === "tracked" && !drive ? "TrackDrive" : "Costs";
+  const draftId = form.draft.id;
+  const priceScreen = soleScreenOf(form.draft) ?? "Costs";
   // After a reload in a browser, that is no longer the screen underneath.
   const backToPrice = () => navigation.popTo(priceScreen, { draftId }, { merge: true });
 

@@ -1,4 +1,4 @@
-import { keepTypedDistance, setDistanceUnit, t } from "@tripcost/domain";
+import { keepTypedDistance, priceByAmount, setDistanceUnit, t } from "@tripcost/domain";
 import { useEffect, useRef } from "react";
 
 import withDraft from "../components/layout/withDraft";
@@ -6,6 +6,7 @@ import MapCredit from "../components/map/MapCredit";
 import CoverageHint from "../components/plan/CoverageHint";
 import ManualDistanceField from "../components/plan/ManualDistanceField";
 import MoveBar from "../components/plan/MoveBar";
+import RoughAnswer from "../components/plan/RoughAnswer";
 import RouteChoices from "../components/plan/RouteChoices";
 import RouteStatus from "../components/plan/RouteStatus";
 import RoutesMap from "../components/plan/RoutesMap";
@@ -19,6 +20,7 @@ import { useIsWide } from "../hooks/useIsWide";
 import { useRouteOptions } from "../hooks/useRouteOptions";
 import { useWaypointList } from "../hooks/useWaypointList";
 import { distanceLabels, showEntry } from "../services/display";
+import { newRowId } from "../services/ids";
 
 function EarlierDistance({ form: { draft, edit } }) {
   const entry = draft.typedFor?.distance;
@@ -56,6 +58,11 @@ function PlanTripScreen({ form, navigation, route }) {
     navigation.setParams({ typeDistance: undefined });
   }, [wantsDistance, navigation]);
 
+  function skipToAmount() {
+    edit(priceByAmount, newRowId());
+    navigation.navigate("Costs", { draftId: draft.id });
+  }
+
   return (
     <StepScreen
       form={form}
@@ -68,6 +75,7 @@ function PlanTripScreen({ form, navigation, route }) {
       <EarlierDistance form={form} />
       <RouteStatus {...{ draft, routes, onTypeDistance }} />
       <CoverageHint list={list} />
+      <RoughAnswer form={form} />
       {!isWide && <RoutesMap isFramed draft={draft} routes={routes} />}
       <RouteChoices {...{ form, routes, onTypeDistance }} />
       <Card title={t("Or type the distance")}>
@@ -79,6 +87,7 @@ function PlanTripScreen({ form, navigation, route }) {
           value={draft.manualDistance.unit}
           onChange={(unit) => edit(setDistanceUnit, unit)}
         />
+        <Button variant="link" label={t("I only know the amount")} onPress={skipToAmount} />
       </Card>
       <MapCredit />
     </StepScreen>

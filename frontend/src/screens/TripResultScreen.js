@@ -1,16 +1,6 @@
-import {
-  applyEdit,
-  explainRides,
-  isEstimated,
-  linkState,
-  missingFares,
-  readDraft,
-  revised,
-  sayNoFare,
-  t,
-} from "@tripcost/domain";
+import { explainRides, linkState, readDraft, t } from "@tripcost/domain";
 import { useEffect, useMemo, useState } from "react";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
 import FareReminders from "../components/costs/FareReminders";
@@ -18,7 +8,6 @@ import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
 import MapCredit from "../components/map/MapCredit";
 import TripMap from "../components/map/TripMap";
-import EstimateNotice from "../components/plan/EstimateNotice";
 import AboardCard from "../components/result/AboardCard";
 import BreakdownCard from "../components/result/BreakdownCard";
 import DeleteTrip from "../components/result/DeleteTrip";
@@ -37,9 +26,8 @@ import ErrorText from "../components/ui/ErrorText";
 import Notice from "../components/ui/Notice";
 import Waiting from "../components/ui/Waiting";
 import { useAction } from "../hooks/useAction";
-import { useAddExtra } from "../hooks/useAddExtra";
 import { useIsWide } from "../hooks/useIsWide";
-import { changeTrip } from "../store/changingTrips";
+import { useTripCosts } from "../hooks/useTripCosts";
 import { openEdit, openRepeat } from "../store/draftsSlice";
 import { removeTrip, syncTrip } from "../store/sync/tripLinks";
 import { selectAreTripsLoaded, selectTrip } from "../store/tripsSlice";
@@ -55,12 +43,7 @@ function TripResult({ trip, navigation, removing }) {
     input.participants.some((person) => person.rides) &&
     explainRides(reading.quoteInput);
   const state = linkState(trip, openedAt);
-  const extras = useAddExtra(trip);
-  const dismissing = useAction((fare) =>
-    changeTrip(id, (stored) =>
-      revised(stored, { ...stored, input: applyEdit(stored.input, sayNoFare, fare) }),
-    ),
-  );
+  const costs = useTripCosts(trip);
   useEffect(() => void dispatch(syncTrip(id)), [dispatch, id]);
 
   const openSteps = (params) =>
@@ -83,35 +66,26 @@ function TripResult({ trip, navigation, removing }) {
       header={hero}
       footer={<ShareFooter {...{ trip, state }} />}
     >
-      <UnfinishedTrips isWanted={({ editsTripId }) => editsTripId === id} />
-      <TransfersCard trip={trip} />
-      <FareReminders
-        fares={missingFares(input, reading)}
-        isRoundTrip={Boolean(input.wayHome)}
-        onEnter={extras.open}
-        onNone={dismissing.mutate}
-      />
-      <ErrorText message={dismissing.error?.message} />
+      {!costs.isSaving && <UnfinishedTrips isWanted={({ editsTripId }) => editsTripId === id} />}
+      <TransfersCard trip={trip} onAddCost={costs.open} />
+      <FareReminders input={input} edit={costs.edit} onEnter={costs.add} />
+      <ErrorText message={costs.error?.message} />
       {state !== "none" && <LinkCard {...{ trip, state }} />}
       <SharesCard {...{ trip, reading, rides }} />
-      {isEstimated(input) && (
-        <EstimateNotice
-          route={input.route}
-          onTypeDistance={() => openSteps({ typeDistance: true })}
-        />
-      )}
-      <AppText variant="small" tone="secondary" style={styles.disclaimer}>
-        {t(
-          "Prices, routes and costs are estimates. Check them before you settle up. The app moves no money.",
-        )}
-      </AppText>
       {rides && <AboardCard {...{ trip, reading, rides }} />}
-      <BreakdownCard {...{ trip, reading }} onAddExtra={() => extras.open()} />
-      <MessageCard {...{ trip, state }} />
-      <RouteCard input={input} />
-      {input.route && <MapCredit />}
+      <BreakdownCard {...{ trip, reading }} onOpen={costs.open} />
+      <View>
+        <RouteCard input={input} onTypeDistance={() => openSteps({ typeDistance: true })} />
+        <MessageCard {...{ trip, state }} />
+        <AppText variant="note" tone="secondary" style={styles.disclaimer}>
+          {t(
+            "Prices, routes and costs are estimates. Check them before you settle up. The app moves no money.",
+          )}
+        </AppText>
+        {input.route && <MapCredit />}
+      </View>
       {isAsking && <DeleteTrip {...{ trip, removing }} onCancel={() => setIsAsking(false)} />}
-      {extras.question && <ConfirmDialog {...extras.question} />}
+      {costs.question && <ConfirmDialog {...costs.question} />}
     </Screen>
   );
 }

@@ -1,131 +1,90 @@
-import { applyEdit, leaveOut, readDraft, t, tickDay, usualTrips } from "@tripcost/domain";
-import { useState } from "react";
+import { dayOfUsual, loggedDays, readDraft, t, tickDay } from "@tripcost/domain";
+import { useMemo, useState } from "react";
 import { StyleSheet } from "react-native";
 import { useDispatch, useSelector } from "react-redux";
 
 import CostCards from "../components/costs/CostCards";
+import LeftBehindNotice from "../components/costs/LeftBehindNotice";
 import LiveShares from "../components/costs/LiveShares";
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
 import withDraft from "../components/layout/withDraft";
-import StepFooter from "../components/steps/StepFooter";
+import Button from "../components/ui/Button";
 import Card from "../components/ui/Card";
-import ChoiceGroup from "../components/ui/ChoiceGroup";
 import Disclosure from "../components/ui/Disclosure";
-import ErrorText from "../components/ui/ErrorText";
-import Toggle from "../components/ui/Toggle";
+import MoneyRow from "../components/ui/MoneyRow";
 import DayChoices from "../components/usual/DayChoices";
-import UsualCosts from "../components/usual/UsualCosts";
+import JourneyChoice from "../components/usual/JourneyChoice";
+import LogFooter from "../components/usual/LogFooter";
 import WhoCame from "../components/usual/WhoCame";
-import { useAction } from "../hooks/useAction";
 import { useDriversCar } from "../hooks/useDriversCar";
-import { showMoney } from "../services/display";
+import { describeCost } from "../services/costWords";
 import { deviceNotation } from "../services/locale";
-import { discardDraft, openUsual } from "../store/draftsSlice";
-import { logTrips } from "../store/savingTrips";
+import { discardDraft, openCopyOfUsual, openUsual } from "../store/draftsSlice";
 import { selectTrips } from "../store/tripsSlice";
 import { space } from "../theme";
 
 /** Logs a journey again, for one day or several. Its costs stay closed until they need a change. */
 function UsualTripScreen({ form, navigation }) {
-  const { draft, edit, check } = form;
+  const { draft, edit } = form;
   const dispatch = useDispatch();
   const trips = useSelector(selectTrips);
-  const [journeys] = useState(() => usualTrips(trips));
-  const { tripId, days, absent } = draft.usual;
-  const logged = journeys.find(({ trip }) => trip.id === tripId)?.days ?? [];
+  const { tripId, days } = draft.usual;
+  const logged = useMemo(() => loggedDays(trips, tripId), [trips, tripId]);
   const [areCostsOpen, setAreCostsOpen] = useState(false);
   const car = useDriversCar(form);
 
-  const ofTheDay = applyEdit(draft, leaveOut, absent);
+  const ofTheDay = dayOfUsual(draft);
   const reading = readDraft(ofTheDay, deviceNotation());
   if (reading.problems.costs && !areCostsOpen) setAreCostsOpen(true);
-  const problem =
-    reading.problems.costs ??
-    reading.problems.people ??
-    (days.length === 0 && { message: t("Tick at least one day.") });
 
-  const saving = useAction(() => async () => {
-    await dispatch(
-      logTrips({ draft: ofTheDay, days, onSaved: (day) => edit(tickDay, day, false) }),
-    );
-    navigation.popTo("Tabs");
-    await dispatch(discardDraft(draft.id));
-  });
-
-  function openJourney(journey) {
-    navigation.setParams({ draftId: dispatch(openUsual(journey)) });
+  function goOnWith({ screen }, opening) {
+    navigation.replace(screen, { draftId: dispatch(opening) });
     dispatch(discardDraft(draft.id));
   }
 
-  const footer = (
-    <>
-      <ErrorText
-        message={
-          saving.error &&
-          t("The days that are still ticked were not saved. {reason}", {
-            reason: saving.error.message,
-          })
-        }
-      />
-      <ErrorText
-        message={
-          check.isRevealed && !saving.isPending && !check.hasInvalidField && problem?.message
-        }
-      />
-      <StepFooter
-        caption={days.length > 1 ? t("Each day") : t("Total")}
-        figure={reading.cost && showMoney(reading.cost.total, draft.currency)}
-        action={{
-          label:
-            days.length > 1
-              ? t("Save {count, number} trips", { count: days.length })
-              : t("Save trip"),
-          busy: saving.isPending,
-          onPress: problem ? check.reveal : saving.mutate,
-        }}
-      />
-    </>
-  );
   const title = reading.title.value || reading.defaultTitle;
   return (
     <Screen
-      header={<Header eyebrow={t("Log usual trip")} title={title} onBack={navigation.goBack} />}
-      footer={footer}
+      header={<Header eyebrow={t("Repeat a trip")} title={title} onBack={navigation.goBack} />}
+      footer={<LogFooter {...{ form, reading, logged }} />}
     >
       <Card style={styles.days}>
-        {journeys.length > 1 && (
-          <ChoiceGroup label={t("Trip")}>
-            {journeys.map(({ trip }, index) => (
-              <Toggle
-                key={trip.id}
-                role="radio"
-                label={trip.result.title}
-                checked={trip.id === tripId}
-                onPress={() => openJourney(journeys[index])}
-              />
-            ))}
-          </ChoiceGroup>
-        )}
+        <JourneyChoice
+          tripId={tripId}
+          onChoose={(trip) => goOnWith({ screen: "UsualTrip" }, openUsual(trip))}
+        />
         <DayChoices
           {...{ logged }}
           today={draft.date}
           chosen={days}
           onToggle={(day) => edit(tickDay, day, !days.includes(day))}
         />
+        {days.length < 2 && (
+          <Button
+            variant="link"
+            label={t("Change the route or date")}
+            onPress={() =>
+              goOnWith({ screen: "PlanTrip" }, openCopyOfUsual(form.finishTyping().draft))
+            }
+          />
+        )}
       </Card>
       <WhoCame {...{ form, car }} />
+      <LeftBehindNotice draft={draft} />
       <Disclosure
         label={t("Vehicle, price and extras")}
         isOpen={areCostsOpen}
         onToggle={() => setAreCostsOpen(!areCostsOpen)}
       />
-      {areCostsOpen || !reading.cost ? (
-        <CostCards form={{ ...form, reading: { ...form.reading, counted: reading.counted } }} />
+      {areCostsOpen ? (
+        <CostCards form={{ ...form, reading }} />
       ) : (
-        <UsualCosts {...{ draft, reading }} />
+        reading.everyCost
+          .filter(({ value }) => value)
+          .map((cost) => <MoneyRow key={cost.row.id} {...describeCost(cost, draft, reading)} />)
       )}
-      <LiveShares form={{ draft: ofTheDay, reading }} />
+      <LiveShares form={{ reading }} />
     </Screen>
   );
 }

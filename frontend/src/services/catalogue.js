@@ -1,5 +1,5 @@
 import { vehicleNameOf } from "@tripcost/domain";
-import { classesFor, guessClass } from "@tripcost/domain/catalogue/classes.js";
+import { guessClass } from "@tripcost/domain/catalogue/classes.js";
 import { createCatalogueSearch } from "@tripcost/domain/catalogue/search.js";
 
 import entries from "../../assets/catalogue.json";
@@ -7,6 +7,7 @@ import classEntries from "../../assets/vehicleClasses.json";
 import { deviceRegion } from "./locale";
 
 export { withoutPlugIn } from "@tripcost/domain/catalogue/plugIns.js";
+export { listClasses } from "./typical";
 
 let search;
 
@@ -17,8 +18,6 @@ export function searchCatalogue(text, limit) {
 }
 
 export const classOf = (text) => guessClass(text, { region: deviceRegion() });
-
-export const listClasses = (drive) => classesFor(classEntries, { drive, region: deviceRegion() });
 
 export const isCatalogueName = (name) =>
   entries.concat(classEntries).some((entry) => vehicleNameOf(entry) === name);

@@ -1,32 +1,28 @@
 // How figures are written. Nothing here computes an amount.
-import { CONSUMPTION_UNITS, fixDistance, isEstimated, minorDigits, t } from "@tripcost/domain";
+import {
+  CONSUMPTION_UNITS,
+  energyLabels,
+  fixDistance,
+  isEstimated,
+  lacksTolls,
+  minorDigits,
+  t,
+} from "@tripcost/domain";
 
 import { fromDay, toDay } from "./calendarDay";
 import { deviceLocale, writingLocale } from "./locale";
 
-export const energyLabels = () => ({
-  petrol: t("Petrol"),
-  diesel: t("Diesel"),
-  lpg: t("LPG"),
-  electric: t("Electric"),
-});
-
 export const distanceLabels = () => ({ km: t("Kilometres"), mi: t("Miles") });
 
 export const priceUnitLabels = () => ({ L: t("Per litre"), GAL_US: t("Per US gallon") });
-
-export const extraLabels = () => ({
-  toll: t("Toll"),
-  parking: t("Parking"),
-  ferry: t("Ferry"),
-  other: t("Other"),
-});
 
 export const splitLabels = () => ({
   equal: t("Everyone"),
   passengers: t("Passengers"),
   selected: t("Selected"),
 });
+
+export const joined = (...parts) => parts.filter(Boolean).join(" · ");
 
 // Making a formatter costs far more than using one.
 const formatters = new Map();
@@ -51,6 +47,14 @@ export function showMoney(amount, currency) {
   return formatter(Intl.NumberFormat, options).format(amount);
 }
 
+/** A rough amount, which has cents only where it is not whole. */
+export function showRoughMoney(amount, currency) {
+  if (decimalsIn(amount) > 0) return showMoney(amount, currency);
+  return formatter(Intl.NumberFormat, { style: "currency", currency, ...exactly(0) }).format(
+    amount,
+  );
+}
+
 /** An amount that may be below zero, with a true minus sign. */
 export const showSignedMoney = (amount, currency) =>
   (amount.startsWith("-") ? "−" : "") + showMoney(amount.replace("-", ""), currency);
@@ -72,9 +76,6 @@ export const showLength = (distance, isEstimate) =>
     ? t("{distance} (estimate)", { distance: showDistance(distance) })
     : showDistance(distance);
 
-export const showTripDistance = ({ input, result }) =>
-  showLength(result.distance, isEstimated(input));
-
 export const showConsumption = ({ value, unit }) =>
   `${showNumber(value)} ${CONSUMPTION_UNITS[unit].label}`;
 
@@ -94,8 +95,14 @@ export function showDate(date) {
 
 export const showDay = (day) => showDate(fromDay(day));
 
+export const showShortDay = (day) =>
+  formatter(Intl.DateTimeFormat, { day: "numeric", month: "short" }).format(fromDay(day));
+
 export const showMonth = (date) =>
   formatter(Intl.DateTimeFormat, { month: "long", year: "numeric" }).format(date);
+
+/** `month` is as "2026-10". */
+export const showMonthOf = (month) => showMonth(fromDay(`${month}-15`));
 
 export const showWeekday = (date) =>
   formatter(Intl.DateTimeFormat, { weekday: "short" }).format(date);
@@ -103,21 +110,9 @@ export const showWeekday = (date) =>
 export const showMonthName = (month) =>
   formatter(Intl.DateTimeFormat, { month: "long" }).format(new Date(2000, month - 1, 15));
 
-/** Tells repeated names apart: "Toll", "Toll 2". */
-export function numberedNames(names) {
-  const counts = {};
-  return names.map((name) => {
-    counts[name] = (counts[name] ?? 0) + 1;
-    return counts[name] === 1 ? name : `${name} ${counts[name]}`;
-  });
-}
-
 /** The given units of a table, as the options of a Segmented. */
 export const unitLabels = (table, units) =>
   Object.fromEntries(units.map((unit) => [unit, table[unit].label]));
-
-export const showEnergyCostName = (energyType) =>
-  energyType === "electric" ? t("Charging") : energyLabels()[energyType];
 
 export const showVehicleFacts = ({ energyType, consumption }) =>
   `${energyLabels()[energyType]} · ${showConsumption(consumption)}`;
@@ -126,6 +121,11 @@ export function showTripDay({ date, kind }) {
   const untracked = date < toDay(new Date()) ? t("Driven") : t("Planned");
   return `${showDate(fromDay(date))} · ${kind === "tracked" ? t("Tracked") : untracked}`;
 }
+
+export const showTripFacts = ({ input, result: { distance } }) =>
+  joined(showTripDay(input), distance && showLength(distance, isEstimated(input)));
+
+export const showMissingTolls = (input) => lacksTolls(input) && t("tolls not included");
 
 /** A route or one of its legs. */
 export function showStretch({ distanceKm, ferryKm, durationMin, isEstimate }, unit) {

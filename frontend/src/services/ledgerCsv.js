@@ -3,7 +3,8 @@ import { unparse } from "papaparse";
 
 import { showEntryTitle, showName } from "./balanceWords";
 import { toDay } from "./calendarDay";
-import { showTyped } from "./display";
+import { notesOnTotal } from "./costWords";
+import { joined, showTyped } from "./display";
 import { deviceNotation } from "./locale";
 
 // Tells Excel that the file is UTF-8.
@@ -16,7 +17,12 @@ export function ledgerCsv(trips, ledger, { distanceUnit, labelOf }) {
   const { personIds, rows, totals } = ledgerTable(trips, ledger, distanceUnit);
   const cellsOf = (row) =>
     row.kind === "trip"
-      ? [row.day, row.title, showTyped(row.distance), showTyped(row.cost)]
+      ? [
+          row.day,
+          joined(row.title, ...notesOnTotal(row.input)),
+          showTyped(row.distance),
+          showTyped(row.cost),
+        ]
       : [row.day, showEntryTitle(row, labelOf), "", ""];
   // Asked once: the device's notation is slow to read, and a table has many thousand cells.
   const { decimalMark } = deviceNotation();

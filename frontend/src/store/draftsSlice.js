@@ -2,6 +2,7 @@ import { createSelector, createSlice } from "@reduxjs/toolkit";
 import {
   applyEdit,
   chooseSavedVehicle,
+  copyOfUsual,
   draftToEdit,
   draftToLog,
   draftToRepeat,
@@ -108,7 +109,9 @@ export const openEdit = (trip) => (dispatch, getState) =>
 
 export const openRepeat = (trip) => open((context) => draftToRepeat(withEveryone(trip), context));
 
-export const openUsual = (journey) => open((context) => draftToLog(journey, context));
+export const openUsual = (trip) => open((context) => draftToLog(trip, context));
+
+export const openCopyOfUsual = (draft) => open((context) => copyOfUsual(draft, context));
 
 /**
  * Applies one of the domain's named edits. The change shows at once, and the promise resolves to

@@ -5,7 +5,6 @@ import { deviceRegion } from "../services/locale";
 import { inTurn, readRecord, writeRecord } from "../services/storage/records";
 
 const KEY = "settings";
-const NO_DEFAULT_PRICES = { defaultFuelPrice: null, defaultKwhPrice: null };
 
 function regionDefaults() {
   const region = deviceRegion();
@@ -16,7 +15,7 @@ function regionDefaults() {
     fuelUnit: units.fuel,
     electricUnit: units.electric,
     fuelPriceUnit: units.fuelPrice,
-    ...NO_DEFAULT_PRICES,
+    defaultPrices: {},
     theme: "system",
   };
 }
@@ -40,7 +39,10 @@ export const changeSettings = (changes) => (dispatch, getState) =>
   inTurn(async () => {
     const current = (await readRecord(KEY)) ?? selectSettings(getState());
     const isNewCurrency = changes.currency && changes.currency !== current.currency;
-    const settings = { ...current, ...changes, ...(isNewCurrency && NO_DEFAULT_PRICES) };
+    const defaultPrices = isNewCurrency
+      ? {}
+      : { ...current.defaultPrices, ...changes.defaultPrices };
+    const settings = { ...current, ...changes, defaultPrices };
     await writeRecord(KEY, settings);
     dispatch(slice.actions.replaced(settings));
   });

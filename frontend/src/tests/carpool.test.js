@@ -37,7 +37,7 @@ test("a usual trip is logged, sent as a statement and settled", async () => {
   const share = jest.spyOn(Share, "share").mockResolvedValue({ action: Share.sharedAction });
   await addTrip(await launchState(), [setDate, "2020-01-01"]);
   await renderApp();
-  await press("Log usual trip");
+  await press("Repeat a trip");
   await press("Came along: Cleo", "checkbox");
   await press("Save trip");
 

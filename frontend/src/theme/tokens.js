@@ -100,6 +100,7 @@ export const type = {
   strong: style(FONTS.sansBold, 16, 23),
   small: style(FONTS.sans, 14, 20),
   smallStrong: style(FONTS.sansBold, 14, 20),
+  note: style(FONTS.sans, 12, 17),
   caption: style(FONTS.sansBold, 13, 18, capitals),
   label: style(FONTS.sansBold, 12, 17, capitals),
   tiny: style(FONTS.sansBold, 12, 16),

@@ -11,6 +11,7 @@ import AppText from "../ui/AppText";
 import Icon from "../ui/Icon";
 import Row from "../ui/Row";
 import Tap from "../ui/Tap";
+import UpcomingPart from "./UpcomingPart";
 
 /** Who owes whom across trips. It opens the trips behind the figure. */
 export default function BalanceRow({ balance }) {
@@ -31,8 +32,9 @@ export default function BalanceRow({ balance }) {
         <AppText variant="strong" style={styles.figure}>
           {showMoney(balance.amount, currency)}
         </AppText>
+        <UpcomingPart balance={balance} style={styles.under} />
         {balance.hasQuestion && (
-          <AppText variant="small" tone="warning" style={styles.question}>
+          <AppText variant="small" tone="warning" style={styles.under}>
             {t("A payment needs checking")}
           </AppText>
         )}
@@ -54,6 +56,6 @@ const useStyles = themedStyles((colors) => ({
   },
   words: { flex: 1, rowGap: 0, paddingVertical: space.xxs },
   sentence: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(130) },
-  question: { width: "100%" },
+  under: { width: "100%" },
   figure: { marginLeft: "auto", maxWidth: "100%" },
 }));

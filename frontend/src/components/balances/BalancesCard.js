@@ -1,12 +1,10 @@
 import { useNavigation } from "@react-navigation/native";
 import { t } from "@tripcost/domain";
-import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import { showNumber } from "../../services/display";
 import { selectBalances } from "../../store/ledger";
 import { selectAreTripsLoaded, selectTripCount } from "../../store/tripsSlice";
-import { space } from "../../theme";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
 import BalanceRow from "./BalanceRow";
@@ -32,7 +30,7 @@ export default function BalancesCard() {
     <Card
       title={balanceCount > 0 ? t("Balances") : t("All settled")}
       aside={<Button variant="link" label={label} onPress={() => navigation.navigate("People")} />}
-      style={styles.card}
+      isList
     >
       {balances.map((balance) => (
         <BalanceRow key={balance.key} balance={balance} />
@@ -40,7 +38,3 @@ export default function BalancesCard() {
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  card: { paddingVertical: space.xs, gap: 0 },
-});

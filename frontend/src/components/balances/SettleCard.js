@@ -15,6 +15,7 @@ import Card from "../ui/Card";
 import Disclosure from "../ui/Disclosure";
 import Row from "../ui/Row";
 import BalanceRow from "./BalanceRow";
+import UpcomingPart from "./UpcomingPart";
 
 function describe(entry, labelOf) {
   if (entry.kind === "letGo" || isZeroAmount(entry.amount)) return showOrigin(entry);
@@ -50,6 +51,7 @@ export default function SettleCard({ balance, others, labelOf, recording }) {
               .filter(Boolean)
               .join(" · ")}
           </AppText>
+          <UpcomingPart balance={balance} />
         </View>
       )}
       <Questions repeats={account.repeats} {...{ labelOf, recording }} />

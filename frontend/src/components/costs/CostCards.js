@@ -1,30 +1,36 @@
-import { useState } from "react";
+import { t } from "@tripcost/domain";
 
+import AppText from "../ui/AppText";
+import Card from "../ui/Card";
 import VehiclePicker from "../vehicles/VehiclePicker";
-import EnergyPayer from "./EnergyPayer";
-import ExtrasCard from "./ExtrasCard";
+import AgreedPriceCard from "./AgreedPriceCard";
+import ChangeCurrency from "./ChangeCurrency";
+import CostList from "./CostList";
+import OtherCarsCard from "./OtherCarsCard";
 import PriceCard from "./PriceCard";
-import ReceiptsCard from "./ReceiptsCard";
+import PricingChoice from "./PricingChoice";
 
-/** The energy, however it is known, and the extras. */
+/** The drive, however it is priced, and all that was paid on the way. */
 export default function CostCards({ form }) {
-  const { receipts } = form.draft;
-  const [addedId, setAddedId] = useState(null);
-  const isAmountOnly = receipts.some(({ quantity }) => !quantity);
+  const { draft, reading } = form;
+  const { pricing } = draft;
+  const choice = <PricingChoice form={form} />;
   return (
     <>
-      {!isAmountOnly && (
-        <>
-          <VehiclePicker form={form} />
-          <PriceCard form={form}>
-            <EnergyPayer form={form} onReceiptAdded={setAddedId} />
-          </PriceCard>
-        </>
+      {!pricing && <VehiclePicker form={form} />}
+      {!pricing && <PriceCard form={form}>{choice}</PriceCard>}
+      {pricing && pricing !== "amount" && <AgreedPriceCard form={form}>{choice}</AgreedPriceCard>}
+      {reading.otherCars.length > 0 && <OtherCarsCard form={form} />}
+      <CostList form={form} />
+      {pricing === "amount" && (
+        <Card>
+          <AppText variant="small" tone="secondary">
+            {t("The total is what was paid. It needs no vehicle, price or distance.")}
+          </AppText>
+          <ChangeCurrency draft={draft} />
+          {choice}
+        </Card>
       )}
-      {receipts.length > 0 && (
-        <ReceiptsCard {...{ form, isAmountOnly, addedId }} onAdded={setAddedId} />
-      )}
-      <ExtrasCard form={form} />
     </>
   );
 }

@@ -1,52 +1,36 @@
-import { peopleProblem } from "@tripcost/domain";
-import { useState } from "react";
 import { View } from "react-native";
 
 import { space, themedStyles } from "../../theme";
-import Disclosure from "../ui/Disclosure";
-import ErrorText from "../ui/ErrorText";
-import Row from "../ui/Row";
-import PayerChoice, { showPayer } from "./PayerChoice";
+import Icon from "../ui/Icon";
+import MoneyRow from "../ui/MoneyRow";
+import Tap from "../ui/Tap";
+import { memoControl } from "../ui/memoControl";
 
-/**
- * A cost's `fields`, over a line that says who paid and has its `tools`. The line opens to the
- * payer and the `children`. `remark` is what else they hold that is not the usual answer.
- */
-export default function CostRow({ form, cost, name, fields, remark, tools, children }) {
+/** A cost as one row, in the words of `describeCost`. `children` are what it has opened to. */
+function CostRow({ isOpen, onPress, children, ...words }) {
   const styles = useStyles();
-  const { counted } = form.reading;
-  const problem = peopleProblem(
-    cost,
-    counted.map(({ id }) => id),
-  );
-  const [isOpen, setIsOpen] = useState(false);
-  if (problem && !isOpen) setIsOpen(true);
-  const summary = [showPayer(cost.paidBy, counted), remark].filter(Boolean).join(" · ");
+  const icon = { true: "chevron-up", false: "chevron-down" }[isOpen] ?? "chevron-right";
   return (
-    <View style={fields && styles.row}>
-      {fields}
-      <Row spread style={styles.line}>
-        <Disclosure
-          label={summary}
-          aria-label={`${name}: ${summary}`}
-          isOpen={isOpen}
-          onToggle={() => setIsOpen(!isOpen)}
-        />
-        <Row style={styles.tools}>{tools}</Row>
-      </Row>
-      <ErrorText message={problem?.message} />
-      {isOpen && (
-        <>
-          <PayerChoice {...{ form, name }} costId={cost.id} paidBy={cost.paidBy} />
-          {children}
-        </>
-      )}
+    <View testID="cost" style={styles.cost}>
+      <Tap
+        aria-label={`${words.name}: ${words.detail}, ${words.amount}`}
+        aria-expanded={isOpen}
+        onPress={onPress}
+        style={styles.line}
+      >
+        <MoneyRow {...words} style={styles.words} />
+        <Icon name={icon} size={12} />
+      </Tap>
+      {isOpen && <View style={styles.fields}>{children}</View>}
     </View>
   );
 }
 
+export default memoControl(CostRow);
+
 const useStyles = themedStyles((colors) => ({
-  row: { paddingTop: space.sm, borderTopWidth: 1, borderColor: colors.hairline },
-  line: { rowGap: 0, columnGap: space.xxs },
-  tools: { gap: 0, marginLeft: "auto", maxWidth: "100%" },
+  cost: { borderTopWidth: 1, borderColor: colors.hairline },
+  line: { flexDirection: "row", alignItems: "center", gap: space.xs, paddingVertical: space.xs },
+  words: { flex: 1, paddingTop: 0, borderTopWidth: 0 },
+  fields: { gap: space.xs, paddingBottom: space.xs },
 }));

@@ -1,18 +1,19 @@
-import { isBlank, t } from "@tripcost/domain";
+import { t } from "@tripcost/domain";
 import { memo, useDeferredValue } from "react";
 
+import { showPerson } from "../../services/costWords";
 import { showMoney } from "../../services/display";
 import Card from "../ui/Card";
 import MoneyRow from "../ui/MoneyRow";
 
 const Shares = memo(function Shares({ reading: { quote, quoteInput, counted } }) {
-  if (!quote || counted.some(({ name }) => isBlank(name))) return null;
+  if (!quote || counted.length < 2) return null;
   return (
     <Card title={t("Each person")}>
-      {counted.map(({ id, name }, index) => (
+      {counted.map((person, index) => (
         <MoneyRow
-          key={id}
-          name={name}
+          key={person.id}
+          name={showPerson(person, counted)}
           amount={showMoney(quote.shares[index], quoteInput.currency)}
         />
       ))}

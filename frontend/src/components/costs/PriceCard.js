@@ -1,59 +1,60 @@
 import { useNavigation } from "@react-navigation/native";
-import { changeCurrency, priceInUnit, setPrice, t } from "@tripcost/domain";
+import { changeCurrency, isBlankEntry, setPrice, t, toEntry } from "@tripcost/domain";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
-import { priceUnitLabels, showEnergyCostName, showMoney } from "../../services/display";
+import { useTypical } from "../../hooks/useLazyModule";
+import { showMoney } from "../../services/display";
 import { selectIsPro } from "../../store/entitlementSlice";
 import { selectSettings } from "../../store/settingsSlice";
 import { space } from "../../theme";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
-import QuantityField from "../ui/QuantityField";
-import { showPriceUnit } from "../vehicles/wording";
+import ChangeCurrency from "./ChangeCurrency";
+import FigureOffer from "./FigureOffer";
+import PriceField from "./PriceField";
 
 export default function PriceCard({ form: { draft, reading, edit }, children }) {
   const navigation = useNavigation();
   const isPro = useSelector(selectIsPro);
   const { currency } = useSelector(selectSettings);
-  const { energyType, price, isEnergyPriced } = reading;
+  const { energyType, price } = reading;
   const entry = draft.prices[energyType];
-  const openScreen = (screen) => navigation.navigate(screen, { draftId: draft.id });
+  const typical = useTypical();
+  const offer = isBlankEntry(entry) && typical?.typicalPriceFor(draft);
+  const amount = offer && showMoney(offer.value, draft.currency);
 
   const nearby = (
     <Button
       variant="link"
       icon="location-dot"
       label={t("Nearby prices")}
-      onPress={() => openScreen("NearbyPrices")}
+      onPress={() => navigation.navigate("NearbyPrices", { draftId: draft.id })}
       style={styles.snug}
     />
   );
   return (
-    <Card title={showEnergyCostName(energyType)} aside={isPro && nearby}>
-      <QuantityField
-        key={energyType}
-        label={t("Price")}
-        entry={entry}
-        reading={isEnergyPriced ? price : { value: price.value }}
-        placeholder={
-          entry.was && t("Was {amount}", { amount: showMoney(entry.was.value, entry.was.currency) })
-        }
-        units={{
-          label: t("Price unit"),
-          shown: showPriceUnit(draft.currency, entry.unit),
-          options: energyType !== "electric" && priceUnitLabels(),
-          convert: priceInUnit,
-        }}
+    <Card title={reading.energy.name} aside={isPro && nearby}>
+      <PriceField
+        {...{ energyType, entry }}
+        currency={draft.currency}
+        reading={price}
         onChange={(next) => edit(setPrice, next)}
       >
-        <Button
-          variant="link"
-          label={t("Change this trip's currency")}
-          onPress={() => openScreen("Currency")}
-          style={styles.snug}
+        <ChangeCurrency draft={draft} style={styles.snug} />
+      </PriceField>
+      {offer && (
+        <FigureOffer
+          title={
+            energyType === "electric"
+              ? t("Use the typical price at home, {amount}", { amount })
+              : t("Use the typical price, {amount}", { amount })
+          }
+          country={typical.showCountry(offer.country)}
+          offer={offer}
+          onPress={() => edit(setPrice, { ...toEntry(offer), typicalAsOf: offer.month })}
         />
-      </QuantityField>
+      )}
       {!draft.editsTripId && draft.currency !== currency && (
         <Button
           variant="link"

@@ -2,8 +2,8 @@ import { memo } from "react";
 import { View } from "react-native";
 
 import { useTripDebts } from "../../hooks/useTripDebts";
-import { showMoney, showTripDay, showTripDistance } from "../../services/display";
-import { cardSurface, textWidth, space, themedStyles } from "../../theme";
+import { joined, showMissingTolls, showMoney, showTripFacts } from "../../services/display";
+import { cardSurface, space, textWidth, themedStyles } from "../../theme";
 import RouteDrawing from "../map/RouteDrawing";
 import { shapesOf } from "../map/shapes";
 import AppText from "../ui/AppText";
@@ -14,7 +14,7 @@ import { paidSummary, showDriver, showWhoOwes } from "./paidSummary";
 import TripTap from "./TripTap";
 
 // The top is left clear for the pill.
-const DRAWING_INSET = { top: 56, right: 32, bottom: 22, left: 32 };
+const DRAWING_INSET = { top: 48, right: 32, bottom: 22, left: 32 };
 
 function HistoryCard({ trip }) {
   const styles = useStyles();
@@ -38,12 +38,12 @@ function HistoryCard({ trip }) {
         </Row>
         <Row spread>
           <AppText variant="small" tone="secondary" style={styles.grow}>
-            {showTripDay(input)} · {showTripDistance(trip)}
+            {joined(showTripFacts(trip), showMissingTolls(input))}
           </AppText>
           <Initials names={input.participants.map(({ name }) => name)} />
         </Row>
         <AppText variant="small" tone="secondary">
-          {[showDriver(trip), ...showWhoOwes(owed)].filter(Boolean).join(" · ")}
+          {joined(showDriver(trip), ...showWhoOwes(owed))}
         </AppText>
       </View>
     </TripTap>
@@ -54,7 +54,7 @@ export default memo(HistoryCard);
 
 const useStyles = themedStyles((colors) => ({
   card: { ...cardSurface(colors), overflow: "hidden" },
-  picture: { height: 160, alignItems: "flex-end", padding: space.sm },
+  picture: { height: 128, alignItems: "flex-end", padding: space.sm },
   facts: { gap: space.xxs, paddingVertical: space.sm, paddingHorizontal: space.md },
   headline: { alignItems: "flex-start" },
   grow: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(130) },

@@ -10,7 +10,7 @@ import Row from "../ui/Row";
 import StatTile from "../ui/StatTile";
 
 const selectKilometres = createSelector(selectTrips, (trips) =>
-  trips.reduce((sum, { result }) => sum + distanceInKm(result.distance), 0),
+  trips.reduce((sum, { result }) => sum + (result.distance ? distanceInKm(result.distance) : 0), 0),
 );
 
 export default function HistoryStats() {

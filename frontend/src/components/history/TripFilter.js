@@ -10,15 +10,16 @@ import Toggle from "../ui/Toggle";
 /** Narrows History down. `filter` is `{ text, isUnsettled }`. */
 export default function TripFilter({ filter, onChange, isEmpty }) {
   const nothing = filter.text.trim()
-    ? t("No trip matches. Try a title, a place or a person.")
+    ? t("No trip matches. Try a title, a place, a person or a date.")
     : t("Every trip is settled.");
   return (
     <View style={styles.filter}>
       <Row>
         <TextField
           bare
+          autoFocus
           label={t("Search trips")}
-          placeholder={t("Title, place or person")}
+          placeholder={t("Place, person or date")}
           enterKeyHint="search"
           value={filter.text}
           onChangeText={(text) => onChange({ ...filter, text })}

@@ -1,7 +1,7 @@
 import { memo } from "react";
 
 import { useTripDebts } from "../../hooks/useTripDebts";
-import { showMoney, showTripDay } from "../../services/display";
+import { joined, showMissingTolls, showMoney, showTripDay } from "../../services/display";
 import { cardSurface, radius, space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
 import Row from "../ui/Row";
@@ -25,7 +25,7 @@ function TripRow({ trip }) {
         </AppText>
       </Row>
       <AppText variant="small" tone="secondary">
-        {[showTripDay(input), showDriver(trip)].filter(Boolean).join(" · ")}
+        {joined(showTripDay(input), showDriver(trip), showMissingTolls(input))}
       </AppText>
       <AppText variant="small" tone={owed.debts ? paid.tone : "secondary"}>
         {[paid.label, ...showWhoOwes(owed)].join(" · ")}

@@ -1,13 +1,13 @@
 import { t } from "@tripcost/domain";
 import { View } from "react-native";
 
-import { column, textWidth, space, themedStyles } from "../../theme";
+import { column, space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
 import RoundButton from "../ui/RoundButton";
 import Row from "../ui/Row";
 
-/** The flat blue band. `children` go under the title. */
-export default function Header({ title, eyebrow, onBack, style, children }) {
+/** The flat blue band. `children` go under the title, and `aside` at its right. */
+export default function Header({ title, eyebrow, onBack, aside, style, children }) {
   const styles = useStyles();
   return (
     <View style={styles.band}>
@@ -26,6 +26,7 @@ export default function Header({ title, eyebrow, onBack, style, children }) {
               {title}
             </AppText>
           </View>
+          {aside}
         </Row>
         {children}
       </View>

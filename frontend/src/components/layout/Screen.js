@@ -1,8 +1,9 @@
-import { useState } from "react";
+import { useRef, useState } from "react";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { useBottomClearance } from "../../hooks/useBottomClearance";
+import { ScrollToContext, useScrollTo } from "../../hooks/useScrollTo";
 import { column, size, space, themedStyles } from "../../theme";
 import Page from "./Page";
 import { AboveKeyboard, FormScrollView } from "./keyboard";
@@ -19,18 +20,22 @@ export default function Screen({ header, footer, aside, scrollRef, children }) {
   const { bottom } = useSafeAreaInsets();
   const clearance = useBottomClearance();
   const [footerHeight, setFooterHeight] = useState(0);
+  const ownScrollRef = useRef(null);
+  const { pageRef, scrollTo } = useScrollTo(scrollRef ?? ownScrollRef);
   return (
     <Page>
       <View style={styles.panes}>
         <View style={aside ? styles.beside : styles.pane}>
           <FormScrollView
-            ref={scrollRef}
+            ref={scrollRef ?? ownScrollRef}
             keyboardShouldPersistTaps="handled"
             bottomOffset={footerHeight + ROOM_UNDER_FIELD}
           >
-            {header}
-            <View style={[styles.content, { paddingBottom: footer ? space.lg : clearance }]}>
-              {children}
+            <View ref={pageRef}>
+              {header}
+              <View style={[styles.content, { paddingBottom: footer ? space.lg : clearance }]}>
+                <ScrollToContext value={scrollTo}>{children}</ScrollToContext>
+              </View>
             </View>
           </FormScrollView>
           {footer && (

@@ -5,7 +5,7 @@ import AppText from "../ui/AppText";
 
 export default function MapCredit() {
   return (
-    <AppText variant="small" tone="muted" style={styles.credit}>
+    <AppText variant="note" tone="muted" style={styles.credit}>
       {t(
         "Roads © OpenStreetMap contributors (ODbL). Towns from GeoNames (CC BY 4.0). World map from Natural Earth.",
       )}

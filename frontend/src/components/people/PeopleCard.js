@@ -6,6 +6,7 @@ import {
   identifyRows,
   isBlank,
   isZeroAmount,
+  namedByCosts,
   removePerson,
   setSplitMode,
   t,
@@ -28,6 +29,7 @@ import Card from "../ui/Card";
 import Notice from "../ui/Notice";
 import Segmented from "../ui/Segmented";
 import CarSwapNotice from "./CarSwapNotice";
+import FormerDriverNotice from "./FormerDriverNotice";
 import KnownPeople from "./KnownPeople";
 import PersonRow from "./PersonRow";
 import RemovePerson from "./RemovePerson";
@@ -59,7 +61,9 @@ export default function PeopleCard({ form }) {
   }
 
   function addKnown(person) {
-    const empty = participants.find(({ name }) => isBlank(name));
+    // A row that a cost names is someone already, though they have no name.
+    const named = namedByCosts(draft);
+    const empty = participants.find(({ id, name }) => isBlank(name) && !named.includes(id));
     const id = empty?.id ?? newRowId();
     if (!empty) edit(addPerson, id);
     edit(choosePerson, id, person);
@@ -95,8 +99,9 @@ export default function PeopleCard({ form }) {
           {t("The car marks the driver. The arrow opens seats and rides.")}
         </AppText>
       )}
+      <FormerDriverNotice form={form} />
       <CarSwapNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
-      {hasRoom && <KnownPeople {...{ participants, identities }} onPick={addKnown} />}
+      <KnownPeople draft={draft} onPick={addKnown} />
       <Notice tone="warning" message={reading.payers.error?.message} />
       {hasRoom ? (
         <Button variant="secondary" icon="user-plus" label={t("Add person")} onPress={add} />

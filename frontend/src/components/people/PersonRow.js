@@ -1,4 +1,4 @@
-import { finishName, renamePerson, setDriver, setPays, t } from "@tripcost/domain";
+import { renamePerson, setDriver, setPays, t } from "@tripcost/domain";
 import { useState } from "react";
 import { View } from "react-native";
 
@@ -7,6 +7,7 @@ import { showRidesAndSeats } from "../../services/rideWords";
 import { radius, size, space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
 import CheckMark from "../ui/CheckMark";
+import ConfirmDialog from "../ui/ConfirmDialog";
 import Disclosure from "../ui/Disclosure";
 import Icon from "../ui/Icon";
 import RoundButton from "../ui/RoundButton";
@@ -30,16 +31,23 @@ export default function PersonRow({ form, index, identities, paidAs, car, ...row
   const shownShare = share && showMoney(share, draft.currency);
   const remarks = showRidesAndSeats(draft, person, ride);
   const [isOpen, setIsOpen] = useState(false);
+  const [isAsking, setIsAsking] = useState(false);
   if ((ride.error || ride.isDoubtful) && !isOpen) setIsOpen(true);
 
   function makeDriver() {
-    if (isDriver) return;
+    setIsAsking(false);
     edit(setDriver, id);
     car.follow({ mayAsk: true });
   }
 
+  function chooseAsDriver() {
+    // The organiser is not in the list, so what they paid cannot stay theirs beside a driver.
+    if (draft.editsTripId && !draft.participants.some((one) => one.isDriver)) setIsAsking(true);
+    else if (!isDriver) makeDriver();
+  }
+
   function leaveName() {
-    if (draft.removedPeople) edit(finishName, id);
+    form.finishTyping();
     if (isDriver) car.follow({ mayAsk: false });
   }
 
@@ -50,7 +58,7 @@ export default function PersonRow({ form, index, identities, paidAs, car, ...row
           role="radio"
           aria-checked={isDriver}
           aria-label={t("Driver: {who}", { who })}
-          onPress={makeDriver}
+          onPress={chooseAsDriver}
           style={[styles.mark, isDriver && styles.driver]}
         >
           <Icon name="car-side" tone={isDriver ? "onAction" : "fieldEdge"} />
@@ -111,6 +119,16 @@ export default function PersonRow({ form, index, identities, paidAs, car, ...row
           <Seats {...{ person, who, edit }} />
           <Rides {...{ form, person, who }} reading={ride} />
         </View>
+      )}
+      {isAsking && (
+        <ConfirmDialog
+          title={t("Make {who} the driver?", { who })}
+          message={t("They will count as having paid what the organiser paid.")}
+          variant="primary"
+          confirmLabel={t("Make driver")}
+          onConfirm={makeDriver}
+          onCancel={() => setIsAsking(false)}
+        />
       )}
     </View>
   );

@@ -36,7 +36,7 @@ export default function RemovePerson({ form: { reading, edit }, car, person, pai
       title={person.isDriver ? t("Who drives?") : t("Remove someone who has paid?")}
       message={
         person.isDriver
-          ? t("The driver counts as having paid each cost that names nobody else.")
+          ? t("The new driver will count as having paid what this one paid.")
           : staying
       }
       confirmLabel={t("Remove")}

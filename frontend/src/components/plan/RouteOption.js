@@ -1,7 +1,7 @@
 import { energyCostOn } from "@tripcost/domain";
 import { StyleSheet, View } from "react-native";
 
-import { showEnergyCostName, showMoney } from "../../services/display";
+import { showMoney } from "../../services/display";
 import { deviceNotation } from "../../services/locale";
 import { space } from "../../theme";
 import AppText from "../ui/AppText";
@@ -23,7 +23,7 @@ export default function RouteOption({ form: { draft, reading }, option, options,
           <View testID="route-cost" style={styles.cost}>
             <AppText variant="strong">{showMoney(cost, draft.currency)}</AppText>
             <AppText variant="tiny" tone="secondary">
-              {showEnergyCostName(reading.energyType)}
+              {reading.energy.name}
             </AppText>
           </View>
         )

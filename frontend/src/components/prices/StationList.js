@@ -1,7 +1,7 @@
-import { convertPrice, setPrice, t } from "@tripcost/domain";
+import { convertPrice, energyLabels, setPrice, t } from "@tripcost/domain";
 import { View } from "react-native";
 
-import { energyLabels, showDate, showKm, showMoney } from "../../services/display";
+import { showDate, showKm, showMoney } from "../../services/display";
 import { purposes } from "../location/explanations";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";

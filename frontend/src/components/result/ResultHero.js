@@ -1,11 +1,15 @@
 import { t } from "@tripcost/domain";
 import { View } from "react-native";
 
-import { showTripDay, showTripDistance } from "../../services/display";
+import { useTripDebts } from "../../hooks/useTripDebts";
+import { showTripFacts } from "../../services/display";
 import { column, radius, size, space, themedStyles } from "../../theme";
+import { paidSummary } from "../history/paidSummary";
 import TripMap from "../map/TripMap";
 import AppText from "../ui/AppText";
+import Pill from "../ui/Pill";
 import RoundButton from "../ui/RoundButton";
+import Row from "../ui/Row";
 
 // The top is left clear for the buttons.
 const MAP_INSET = { top: 76, right: 36, bottom: 24, left: 36 };
@@ -39,11 +43,14 @@ export default function ResultHero({ trip, isMapBeside, onBack, onEdit, onDuplic
       </View>
       <View style={styles.words}>
         <AppText variant="small" tone="onHeaderSoft">
-          {showTripDay(input)} · {showTripDistance(trip)}
+          {showTripFacts(trip)}
         </AppText>
-        <AppText variant="display" tone="onHeader" level={1}>
-          {result.title}
-        </AppText>
+        <Row spread style={styles.headline}>
+          <AppText variant="display" tone="onHeader" level={1} style={styles.title}>
+            {result.title}
+          </AppText>
+          <Pill {...paidSummary(useTripDebts(trip).debts)} />
+        </Row>
       </View>
     </View>
   );
@@ -55,7 +62,7 @@ const useStyles = themedStyles((colors) => ({
     borderBottomLeftRadius: radius.card,
     borderBottomRightRadius: radius.card,
   },
-  map: { height: 220 },
+  map: { height: 190 },
   scenery: { height: 120 },
   buttons: {
     ...column,
@@ -65,6 +72,8 @@ const useStyles = themedStyles((colors) => ({
     paddingTop: space.md,
     pointerEvents: "box-none",
   },
+  headline: { rowGap: 0 },
+  title: { maxWidth: "100%" },
   back: { marginRight: "auto" },
   words: { ...column, paddingTop: space.sm, paddingBottom: space.md },
 }));

@@ -1,59 +1,75 @@
 import { isZeroAmount, smallestAmount, t } from "@tripcost/domain";
+import { StyleSheet } from "react-native";
 
-import { showDistance, showMoney } from "../../services/display";
+import { joined, showDistance, showMoney } from "../../services/display";
 import { showRidesAndSeats } from "../../services/rideWords";
+import { space } from "../../theme";
+import AppText from "../ui/AppText";
 import Card from "../ui/Card";
 import MoneyRow from "../ui/MoneyRow";
-import Notice from "../ui/Notice";
 
-function describe({ input, result }, { quote, counted, people }, rides, position) {
-  const person = input.participants[position];
-  const index = counted.findIndex(({ id }) => id === person.id);
-  if (!quote || index < 0) return "";
-  const money = (amount) => showMoney(amount, input.currency);
-  const [energy, extras] = [quote.energyShares[index], quote.extraShares[index]];
+function describe({ input, result }, { quote, people }, rides, index) {
+  if (!quote) return "";
+  const person = input.participants[index];
+  const money = (amounts) =>
+    !isZeroAmount(amounts[index]) && showMoney(amounts[index], input.currency);
+  const [energy, extras] = [money(quote.energyShares), money(quote.extraShares)];
+  const [laidOut, got] = [money(quote.laidOut), money(quote.gotInFuel)];
   const ridden = rides && showDistance({ value: rides.rode[index], unit: result.distance.unit });
+  const isUneven = rides || input.extras.some(({ sharedBy }) => sharedBy);
+  return joined(
+    person.isDriver && !person.isUnnamed && t("Driver"),
+    ...showRidesAndSeats(input, person, people[index].ride),
+    rides && energy && t("{amount} for {distance}", { amount: energy, distance: ridden }),
+    isUneven && extras && t("{amount} of the extras", { amount: extras }),
+    laidOut && t("Laid out {amount}", { amount: laidOut }),
+    got && t("Got {amount} in fuel", { amount: got }),
+  );
+}
+
+function notesOn({ input, result }, { emptyDistance, tookLeftover }) {
+  const count = tookLeftover.filter(Boolean).length;
   return [
-    person.isDriver && t("Driver"),
-    ...showRidesAndSeats(input, person, people[position].ride),
-    rides &&
-      !isZeroAmount(energy) &&
-      t("{amount} for {distance}", { amount: money(energy), distance: ridden }),
-    (rides || input.extras.some(({ sharedBy }) => sharedBy)) &&
-      !isZeroAmount(extras) &&
-      t("{amount} of the extras", { amount: money(extras) }),
-    !isZeroAmount(quote.paid[index]) && t("Paid {amount}", { amount: money(quote.paid[index]) }),
-    quote.tookLeftover[index] &&
-      t("Takes a leftover {amount}", { amount: money(smallestAmount(input.currency)) }),
-    isZeroAmount(result.shares[person.id]) && t("Has no share"),
-  ]
-    .filter(Boolean)
-    .join(" · ");
+    count > 0 &&
+      t(
+        "{count, plural, one {The first payer takes} other {The first # payers each take}} a leftover {amount}.",
+        {
+          count,
+          amount: showMoney(smallestAmount(input.currency), input.currency),
+        },
+      ),
+    emptyDistance &&
+      t("For {distance} no payer was aboard, so that stretch is split evenly among all payers.", {
+        distance: showDistance({ value: emptyDistance, unit: result.distance.unit }),
+      }),
+  ].filter(Boolean);
 }
 
 /** What each person's part costs, and why. `rides` is there when not everyone rode all the way. */
 export default function SharesCard({ trip, reading, rides }) {
   const { input, result } = trip;
-  const emptyDistance = reading.quote?.emptyDistance;
+  const notes = reading.quote ? notesOn(trip, reading.quote) : [];
   return (
-    <Card title={t("Each person's share")}>
-      {input.participants.map(({ id, name }, position) => (
+    <Card title={t("Each person's share")} isList>
+      {input.participants.map(({ id, name }, index) => (
         <MoneyRow
           key={id}
+          isListed
           testID="share"
           name={name}
-          detail={describe(trip, reading, rides, position)}
+          detail={describe(trip, reading, rides, index)}
           amount={showMoney(result.shares[id], input.currency)}
         />
       ))}
-      {emptyDistance && (
-        <Notice
-          message={t(
-            "For {distance} no payer was aboard, so that stretch is split evenly among all payers.",
-            { distance: showDistance({ value: emptyDistance, unit: result.distance.unit }) },
-          )}
-        />
+      {notes.length > 0 && (
+        <AppText variant="note" tone="secondary" style={styles.notes}>
+          {notes.join(" ")}
+        </AppText>
       )}
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  notes: { paddingBottom: space.xs },
+});

@@ -4,14 +4,14 @@ import { StyleSheet, View } from "react-native";
 
 import { useRecording } from "../../hooks/useRecording";
 import { useTripDebts } from "../../hooks/useTripDebts";
-import { showMoney } from "../../services/display";
+import { joined, showMissingTolls, showMoney } from "../../services/display";
 import { newStamp } from "../../store/payments";
-import { paidSummary } from "../history/paidSummary";
+import { space } from "../../theme";
 import Outcome from "../payments/Outcome";
 import Questions from "../payments/Questions";
 import AppText from "../ui/AppText";
+import Button from "../ui/Button";
 import Card from "../ui/Card";
-import Pill from "../ui/Pill";
 import Row from "../ui/Row";
 import TakeBackQuestion from "./TakeBackQuestion";
 import TransferRow from "./TransferRow";
@@ -20,10 +20,11 @@ const splitCaptions = () => ({
   equal: t("Total, split among everyone"),
   passengers: t("Total, split among passengers"),
   selected: t("Total, split among those selected"),
+  seat: t("Total, at a price per seat"),
 });
 
 /** The total, and who pays whom to settle it. */
-export default function TransfersCard({ trip }) {
+export default function TransfersCard({ trip, onAddCost }) {
   const { input, result } = trip;
   const { ledger, debts, nameOf } = useTripDebts(trip);
   const recording = useRecording();
@@ -35,16 +36,19 @@ export default function TransfersCard({ trip }) {
   }
 
   return (
-    <Card>
+    <Card style={styles.card}>
       <View>
         <Row spread>
           <AppText variant="display" testID="total" style={styles.total}>
             {showMoney(result.total, input.currency)}
           </AppText>
-          <Pill {...paidSummary(debts)} />
+          <Button variant="chip" icon="plus" label={t("Add a cost")} onPress={onAddCost} />
         </Row>
         <AppText variant="small" tone="secondary">
-          {splitCaptions()[input.splitMode]}
+          {joined(
+            splitCaptions()[input.pricing === "seat" ? "seat" : input.splitMode],
+            showMissingTolls(input),
+          )}
         </AppText>
       </View>
       <Questions repeats={repeatsOnTrip(ledger, trip.id)} labelOf={nameOf} recording={recording} />
@@ -77,5 +81,6 @@ export default function TransfersCard({ trip }) {
 }
 
 const styles = StyleSheet.create({
+  card: { paddingTop: space.md, paddingBottom: space.xs, gap: space.xs },
   total: { maxWidth: "100%" },
 });

@@ -7,6 +7,13 @@ import Icon from "../ui/Icon";
 import OptionRow from "../ui/OptionRow";
 import DefaultPriceField from "./DefaultPriceField";
 
+const priceLabels = () => ({
+  petrol: t("Default petrol price"),
+  diesel: t("Default diesel price"),
+  lpg: t("Default LPG price"),
+  electric: t("Default electricity price"),
+});
+
 export default function MoneyCard({ settings, onChange }) {
   const navigation = useNavigation();
   const { currency, fuelPriceUnit } = settings;
@@ -19,24 +26,17 @@ export default function MoneyCard({ settings, onChange }) {
         aside={<Icon name="chevron-right" size={14} tone="muted" />}
         onPress={() => navigation.navigate("Currency")}
       />
-      {/* The keys start each field afresh when its stored price is cleared or converted. */}
-      <DefaultPriceField
-        key={currency + fuelPriceUnit}
-        label={t("Default fuel price")}
-        hint={t("For petrol and diesel.")}
-        price={settings.defaultFuelPrice}
-        unit={fuelPriceUnit}
-        market={{ currency, energyType: "petrol" }}
-        onChange={(defaultFuelPrice) => onChange({ defaultFuelPrice })}
-      />
-      <DefaultPriceField
-        key={currency}
-        label={t("Default electricity price")}
-        price={settings.defaultKwhPrice}
-        unit="KWH"
-        market={{ currency, energyType: "electric" }}
-        onChange={(defaultKwhPrice) => onChange({ defaultKwhPrice })}
-      />
+      {Object.entries(priceLabels()).map(([energyType, label]) => (
+        <DefaultPriceField
+          // It starts afresh when its stored price is cleared or converted.
+          key={energyType + currency + fuelPriceUnit}
+          label={label}
+          price={settings.defaultPrices[energyType] ?? null}
+          unit={energyType === "electric" ? "KWH" : fuelPriceUnit}
+          market={{ currency, energyType }}
+          onChange={(price) => onChange({ defaultPrices: { [energyType]: price } })}
+        />
+      ))}
     </Card>
   );
 }

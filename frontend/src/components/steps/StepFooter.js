@@ -6,7 +6,7 @@ import Button from "../ui/Button";
 import Row from "../ui/Row";
 
 /** The live figure of a step, beside its main button. */
-export default function StepFooter({ caption, figure, action }) {
+export default function StepFooter({ caption, figure, note, action }) {
   useAnnouncement(figure && `${caption} ${figure}`);
   return (
     <Row spread>
@@ -15,6 +15,11 @@ export default function StepFooter({ caption, figure, action }) {
           {caption}
         </AppText>
         <AppText variant="heading">{figure ?? "–"}</AppText>
+        {Boolean(figure && note) && (
+          <AppText variant="small" tone="warning">
+            {note}
+          </AppText>
+        )}
       </View>
       <Button
         label={action.label}

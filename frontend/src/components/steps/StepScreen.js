@@ -1,13 +1,14 @@
 import { useNavigation, useRoute } from "@react-navigation/native";
 import { isEstimated, t } from "@tripcost/domain";
+import { useEffect } from "react";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import { useIsWide } from "../../hooks/useIsWide";
-import { useCatalogueAhead } from "../../hooks/useLazyModule";
+import { useFiguresAhead } from "../../hooks/useLazyModule";
 import { useRouteOptions } from "../../hooks/useRouteOptions";
 import { useSaveTrip } from "../../hooks/useSaveTrip";
-import { showDistance, showMoney } from "../../services/display";
+import { showDistance, showMissingTolls, showMoney } from "../../services/display";
 import { selectDraftWriteProblem } from "../../store/draftsSlice";
 import Screen from "../layout/Screen";
 import MapCredit from "../map/MapCredit";
@@ -16,6 +17,7 @@ import RouteStatus from "../plan/RouteStatus";
 import Button from "../ui/Button";
 import ErrorText from "../ui/ErrorText";
 import Notice from "../ui/Notice";
+import CurrencyChangeNotice from "./CurrencyChangeNotice";
 import DiscardDraft from "./DiscardDraft";
 import StepFooter from "./StepFooter";
 import StepHeader from "./StepHeader";
@@ -36,24 +38,30 @@ function RouteAgain({ form, onTypeDistance }) {
 export default function StepScreen({ form, title, scrollRef, tools, aside, children }) {
   const { draft, reading, check } = form;
   const navigation = useNavigation();
-  const { name } = useRoute();
+  const { name, params } = useRoute();
   const writeProblem = useSelector(selectDraftWriteProblem);
   const save = useSaveTrip(form);
-  // Fetched ahead, so that a browser has it even if the connection drops before it is needed.
-  useCatalogueAhead();
+  useFiguresAhead();
+
+  // Another step may send the user here to mend something.
+  useEffect(() => {
+    if (!params.toMend || !check.hasInvalidField) return;
+    check.reveal();
+    navigation.setParams({ toMend: undefined });
+  }, [params.toMend, check, navigation]);
 
   const keepsMap = useIsWide() && !aside && Boolean(draft.route ?? draft.drive);
   const steps = stepsOf(draft);
   const position = steps.findIndex(({ screen }) => screen === name);
   const next = draft.kind === "planned" && position >= 0 && steps[position + 1];
-  const open = ({ screen }, params) =>
-    navigation.navigate(screen, { draftId: draft.id, ...params }, { pop: true });
-  const blocking = steps
-    .slice(0, next ? position + 1 : undefined)
-    .find(({ problem }) => reading.problems[problem]);
+  const open = ({ screen }, more) =>
+    navigation.navigate(screen, { draftId: draft.id, ...more }, { pop: true });
+  const blockingIn = ({ problems }) =>
+    steps.slice(0, next ? position + 1 : undefined).find(({ problem }) => problems[problem]);
+  const blocking = blockingIn(reading);
   const goOn = next && {
     label: steps[position].next,
-    onPress: () => (blocking ? check.reveal() : open(next)),
+    onPress: () => (blockingIn(form.finishTyping().reading) ? check.reveal() : open(next)),
   };
 
   const { distance } = reading.distance.value ?? {};
@@ -66,6 +74,7 @@ export default function StepScreen({ form, title, scrollRef, tools, aside, child
       : {
           caption: t("Total"),
           figure: reading.cost && showMoney(reading.cost.total, draft.currency),
+          note: showMissingTolls(draft),
         };
   const shownProblem = check.isRevealed && blocking;
   const isShownByField = check.hasInvalidField && (position < 0 || blocking === steps[position]);
@@ -98,7 +107,7 @@ export default function StepScreen({ form, title, scrollRef, tools, aside, child
             <Button
               variant="link"
               label={t("Go to {label}", { label: blocking.label })}
-              onPress={() => open(blocking)}
+              onPress={() => open(blocking, { toMend: true })}
             />
           )}
           <StepFooter {...live} action={goOn || save} />
@@ -109,6 +118,7 @@ export default function StepScreen({ form, title, scrollRef, tools, aside, child
       {name !== "PlanTrip" && draft.kind === "planned" && !draft.isManual && !draft.route && (
         <RouteAgain form={form} onTypeDistance={() => open(steps[0], { typeDistance: true })} />
       )}
+      <CurrencyChangeNotice form={form} />
       {children}
       {keepsMap && draft.route && <MapCredit />}
       {draft.touchedAt && <DiscardDraft draft={draft} style={styles.discard} />}

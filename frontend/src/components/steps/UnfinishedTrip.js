@@ -10,13 +10,13 @@ import { selectTrip } from "../../store/tripsSlice";
 import Button from "../ui/Button";
 import Notice from "../ui/Notice";
 import DiscardDraft from "./DiscardDraft";
-import { stepsOf } from "./steps";
+import { soleScreenOf, stepsOf } from "./steps";
 
 function screenToContinue(draft, { problems }) {
-  if (draft.usual) return "UsualTrip";
-  if (draft.kind === "tracked" && !draft.drive) return "TrackDrive";
   const steps = stepsOf(draft);
-  return (steps.find(({ problem }) => problems[problem]) ?? steps.at(-1)).screen;
+  return (
+    soleScreenOf(draft) ?? (steps.find(({ problem }) => problems[problem]) ?? steps.at(-1)).screen
+  );
 }
 
 function describe({ editsTripId, isCopy }) {

@@ -18,3 +18,9 @@ const peopleStep = () => ({ screen: "Participants", label: t("People"), problem:
 /** The screens that a draft goes through. */
 export const stepsOf = ({ kind }) =>
   kind === "tracked" ? [costsStep(), peopleStep()] : [routeStep(), costsStep(), peopleStep()];
+
+/** The one screen of a draft that does not go through the steps, or not yet. */
+export function soleScreenOf({ usual, kind, drive }) {
+  if (usual) return "UsualTrip";
+  return kind === "tracked" && !drive ? "TrackDrive" : null;
+}

@@ -1,4 +1,8 @@
 import { FlatList } from "react-native";
+import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
+
+// Android draws the app under its keyboard, so the list makes room for that at its end.
+const drawScroller = (props) => <KeyboardAwareScrollView {...props} />;
 
 /** A scrolling `header` and `items`, of which only those near the screen are drawn. */
 export default function EndlessList({ items, header, children: draw, filter, ...props }) {
@@ -10,6 +14,8 @@ export default function EndlessList({ items, header, children: draw, filter, ...
       initialNumToRender={4}
       maxToRenderPerBatch={8}
       windowSize={5}
+      renderScrollComponent={drawScroller}
+      keyboardDismissMode="on-drag"
       {...props}
     />
   );

@@ -1,14 +1,26 @@
 import { View } from "react-native";
 
-import { textWidth, space, themedStyles } from "../../theme";
+import { space, textWidth, themedStyles } from "../../theme";
 import AppText from "./AppText";
 import Row from "./Row";
 
-/** A name at the left and an amount at the right, under a hairline. `children` go beneath. */
-export default function MoneyRow({ name, detail, amount, isStruck, testID, style, children }) {
+/**
+ * A name at the left and an amount at the right, under a hairline. `children` go beneath. A row that
+ * `isListed` brings its own room, for a card that `isList`.
+ */
+export default function MoneyRow({
+  name,
+  detail,
+  amount,
+  isStruck,
+  isListed,
+  testID,
+  style,
+  children,
+}) {
   const styles = useStyles();
   return (
-    <View testID={testID} style={[styles.row, style]}>
+    <View testID={testID} style={[styles.row, isListed && styles.listed, style]}>
       <Row accessible spread style={styles.line}>
         <View style={styles.words}>
           <AppText variant="strong" style={styles.name}>
@@ -35,6 +47,7 @@ export default function MoneyRow({ name, detail, amount, isStruck, testID, style
 
 const useStyles = themedStyles((colors) => ({
   row: { paddingTop: space.sm, borderTopWidth: 1, borderColor: colors.hairline },
+  listed: { paddingTop: space.xs, paddingBottom: space.xs },
   line: { alignItems: "flex-start" },
   words: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(120) },
   name: { textAlign: "left" },

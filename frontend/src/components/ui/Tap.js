@@ -6,9 +6,10 @@ import { size } from "../../theme";
 
 let last = null;
 
-/** Whether a press is the second half of a double tap, on a control that the first half revealed. */
-function isStrayTap(control, event = {}) {
-  if (last && last.control !== control && isSecondTap(event, last)) return true;
+/** Whether a press is the second half of a double tap, on what the first half revealed or ticked. */
+function isStrayTap(control, role, event = {}) {
+  const wouldDoMore = last && (last.control !== control || role === "checkbox");
+  if (wouldDoMore && isSecondTap(event, last)) return true;
   last = { control, timestamp: event.timestamp, pageX: event.pageX, pageY: event.pageY };
   return false;
 }
@@ -29,7 +30,7 @@ export default function Tap({ role = "button", style, disabled, onPress, ...prop
     <Pressable
       role={role}
       disabled={disabled}
-      onPress={(event) => isStrayTap(control, event?.nativeEvent) || onPress()}
+      onPress={(event) => isStrayTap(control, role, event?.nativeEvent) || onPress()}
       onKeyDown={pressOnSpace}
       style={({ pressed }) => [
         styles.target,

@@ -1,13 +1,19 @@
-import { setAbsent, setDriver, t } from "@tripcost/domain";
+import { setAbsent, setDriver, stopComing, t } from "@tripcost/domain";
 
+import { showPerson } from "../../services/costWords";
+import CarSwapNotice from "../people/CarSwapNotice";
+import PersonPicker from "../people/PersonPicker";
+import Button from "../ui/Button";
 import Card from "../ui/Card";
 import ChoiceGroup from "../ui/ChoiceGroup";
 import Toggle from "../ui/Toggle";
-import CarSwapNotice from "../people/CarSwapNotice";
 
 /** Who drove, and who came along. */
-export default function WhoCame({ form: { draft, reading, edit }, car }) {
+export default function WhoCame({ form, car }) {
+  const { draft, reading, edit } = form;
+  const { counted } = reading;
   const { absent } = draft.usual;
+  const isAboard = (id) => counted.some((person) => person.id === id) && !absent.includes(id);
   const setIsAbsent = (id, isAbsent) => edit(setAbsent, id, isAbsent);
 
   function chooseDriver(id) {
@@ -19,31 +25,38 @@ export default function WhoCame({ form: { draft, reading, edit }, car }) {
   return (
     <Card>
       <ChoiceGroup label={t("Driver")}>
-        {draft.participants.map(({ id, name, isDriver }) => (
+        {counted.map((person) => (
           <Toggle
-            key={id}
+            key={person.id}
             role="radio"
-            label={name}
-            aria-label={t("Driver: {name}", { name })}
-            checked={isDriver}
-            onPress={() => chooseDriver(id)}
+            label={showPerson(person, counted)}
+            aria-label={t("Driver: {name}", { name: showPerson(person, counted) })}
+            checked={person.isDriver}
+            onPress={() => chooseDriver(person.id)}
           />
         ))}
       </ChoiceGroup>
       <CarSwapNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
-      <ChoiceGroup role="group" label={t("Came along")}>
-        {draft.participants
-          .filter(({ isDriver }) => !isDriver)
-          .map(({ id, name }) => (
-            <Toggle
-              key={id}
-              label={name}
-              aria-label={t("Came along: {name}", { name })}
-              checked={!absent.includes(id)}
-              onPress={() => setIsAbsent(id, !absent.includes(id))}
-            />
-          ))}
-      </ChoiceGroup>
+      <PersonPicker
+        form={form}
+        isSeveral
+        label={t("Came along")}
+        spokenAs={(name) => t("Came along: {name}", { name })}
+        newNameLabel={t("Who else came")}
+        people={counted.filter(({ isDriver }) => !isDriver)}
+        isChosen={({ id }) => !absent.includes(id)}
+        onPick={({ id }) => setIsAbsent(id, isAboard(id))}
+      />
+      {counted
+        .filter(({ id }) => absent.includes(id))
+        .map((person) => (
+          <Button
+            key={person.id}
+            variant="link"
+            label={t("{name} no longer comes", { name: showPerson(person, counted) })}
+            onPress={() => edit(stopComing, person.id)}
+          />
+        ))}
     </Card>
   );
 }

@@ -7,7 +7,7 @@ import {
 } from "@tripcost/domain";
 import { useSelector } from "react-redux";
 
-import { useCatalogue } from "../../hooks/useLazyModule";
+import { useTypical } from "../../hooks/useLazyModule";
 import { selectSettings } from "../../store/settingsSlice";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
@@ -18,8 +18,7 @@ const COMMONEST = ["small", "family", "suv"];
 /** One tap to a figure, for someone who does not know theirs. */
 export default function ClassChips({ energyType, edit }) {
   const settings = useSelector(selectSettings);
-  const { data: catalogue } = useCatalogue();
-  const classes = catalogue?.listClasses(energyType) ?? [];
+  const classes = useTypical()?.listClasses(energyType) ?? [];
   return (
     <>
       <AppText variant="small" tone="secondary">

@@ -1,7 +1,6 @@
-import { t } from "@tripcost/domain";
+import { energyLabels, t } from "@tripcost/domain";
 import { useState } from "react";
 
-import { energyLabels } from "../../services/display";
 import Notice from "../ui/Notice";
 import Segmented from "../ui/Segmented";
 import CatalogueRows from "./CatalogueRows";

@@ -1,6 +1,5 @@
-import { t } from "@tripcost/domain";
+import { energyLabels, t } from "@tripcost/domain";
 
-import { energyLabels } from "../../services/display";
 import Segmented from "../ui/Segmented";
 
 export default function EnergyTypeField(props) {

@@ -32,7 +32,7 @@ function Choices({ form }) {
   const { draft, reading, edit } = form;
   const Choice = CHOICES[draft.vehicle.source];
   const { value, error } = reading.vehicle;
-  const consumption = { value: value?.consumption, error: reading.isEnergyPriced && error };
+  const consumption = { value: value?.consumption, error };
   return (
     <>
       <Segmented

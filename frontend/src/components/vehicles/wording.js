@@ -1,13 +1,14 @@
 import {
   ENERGY_UNITS,
   catalogueName,
+  energyLabels,
   likelyConsumption,
   officialConsumption,
   roadGap,
   t,
 } from "@tripcost/domain";
 
-import { energyLabels, showConsumption } from "../../services/display";
+import { showConsumption } from "../../services/display";
 
 const sources = () => ({ EPA: t("US EPA"), VCA: t("UK VCA"), ADEME: t("French ADEME") });
 
