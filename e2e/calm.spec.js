@@ -1,7 +1,7 @@
 // How much room and how many taps the screens take, and a trip whose costs arrive day by day.
 import { setDriver, setTitle } from "#domain";
 
-import { edited, plainDraft } from "../domain/tests/support/drafts.js";
+import { NOW, edited, plainDraft } from "../domain/tests/support/drafts.js";
 import {
   becomePro,
   button,
@@ -88,11 +88,14 @@ test("five days of costs keep the estimate, take a row each, and settle to the c
   for (const row of await rows.all()) expect((await row.boundingBox()).height).toBeLessThan(64);
 });
 
-test("a link takes at most 12 taps, and another person's cost on a saved trip 4", async ({
+test("acceptance check 2 takes 12 taps to a link, and another person's cost on a saved trip 4", async ({
   page,
 }) => {
   const taps = await countTaps(page);
-  await makeTrip(page);
+  const consumption = { value: "6", unit: "L100" };
+  const car = { id: "car", name: "Golf", energyType: "petrol", consumption, createdAt: NOW };
+  await storeRecords(page, "vehicle", [{ ...car, catalogueRef: null, odometer: null }]);
+  await makeTrip(page, { consumption: null });
   await shareTrip(page);
   const toLink = await taps();
   expect(toLink).toBeLessThanOrEqual(12);
@@ -110,11 +113,11 @@ test("a fuel-only result for four fits in 1,200 px, and says each thing once", a
   await openPlanner(page);
   await planRoute(page, ["Hamburg", "Berlin"]);
   await button(page, "Next: costs").click();
-  await finishTrip(page, { people: FOUR, price: "1.79" });
+  await finishTrip(page, { people: FOUR, price: "1.80" });
   await page.setViewportSize({ width: 390, height: 1200 });
   const [credit, footer] = [visibleText(page, /^Roads ©/), button(page, "Share link")];
   const { y, height } = await credit.boundingBox();
-  expect(y + height).toBeLessThan((await footer.boundingBox()).y);
+  expect(y + height + 32).toBeLessThan((await footer.boundingBox()).y);
   await expect(visibleText(page, /estimate/i)).toHaveText([/\(estimate\)/, /^Prices, routes/]);
   expect(await visibleText(page, /leftover/).count()).toBeLessThan(2);
 });
@@ -163,7 +166,7 @@ test("a double tap pays, and a new currency says what will be owed", async ({ pa
   await page.getByRole("radio", { name: /^GBP/ }).click();
   await enterCosts(page, { consumption: null, price: "1.50" });
   await expect(visibleText(page, /After saving/)).toContainText(
-    /Ana owes Ben €10.53\s+Ben owes Ana £21.00/,
+    /Ben owes Ana £21.00.*Ana owes Ben €10.53/s,
   );
   await button(page, "Next: people").click();
   await saveTrip(page);

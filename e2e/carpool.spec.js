@@ -38,7 +38,7 @@ test("a two-week commute goes from an empty start to settled in at most 45 taps"
   page,
   openBrowser,
 }) => {
-  await page.clock.setFixedTime(new Date("2027-01-15T18:00:00"));
+  await page.clock.setFixedTime(new Date("2021-01-15T18:00:00"));
   // Each click counts, and so does each field that has to be tapped before typing.
   await page.addInitScript(() => {
     window.taps = 0;
@@ -83,7 +83,7 @@ test("a two-week commute goes from an empty start to settled in at most 45 taps"
 test("a usual trip keeps its days and absences, and a settled pair its payment", async ({
   page,
 }) => {
-  await page.clock.setFixedTime(new Date("2027-01-15T18:00:00"));
+  await page.clock.setFixedTime(new Date("2021-01-15T18:00:00"));
   await openWith(page, [{}]);
   await button(page, "Repeat a trip").click();
   await day(page, 14).click();

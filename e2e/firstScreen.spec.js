@@ -44,6 +44,7 @@ test("History draws a long list as it is scrolled, and starts over for a search"
     expect(await trips.count()).toBe(100);
   }).toPass({ intervals: [50] });
 
+  await button(page, "Search trips").click();
   await field(page, "Search trips").fill("ana");
   await expect.poll(() => trips.count()).toBeLessThan(30);
   await expect(trips.first()).toBeVisible();
@@ -55,6 +56,7 @@ test("History works before the other screens arrive, and a tap waits for them", 
   const asked = new Promise((resolve) => page.route(LATER_SCREENS, resolve));
   await storeTrips(page, [seededTrip({ names: ["Ana", "Dora"] }), seededTrip({ index: 1 })]);
   await openApp(page);
+  await button(page, "Search trips").click();
   await field(page, "Search trips").fill("dora");
   await expect(page.getByTestId("trip")).toHaveCount(1);
 

@@ -69,13 +69,13 @@ test("German fits the screens beside a trip, at 320 px", async ({ openBrowser })
     ["/app/settings", "Käufe wiederherstellen"],
     ["/app/backup", "Als CSV exportieren"],
     ["/app/pro", "Wiederherstellen"],
-    ["/", "Übliche Fahrt"],
+    ["/", "Fahrt wiederholen"],
   ]) {
     await page.goto(address);
     await expect(button(page, lastButton)).toBeVisible();
     await expectFit(page);
   }
-  await button(page, "Übliche Fahrt").click();
+  await button(page, "Fahrt wiederholen").click();
   await expect(button(page, "Speichern")).toBeVisible();
   await expectFit(page);
 
@@ -125,7 +125,7 @@ test("US English says gas and liter, and Settings changes the language at once",
 }) => {
   const page = await openBrowser({ locale: "en-US" });
   await page.goto("/app/settings");
-  await expect(page.getByText("For gas and diesel.")).toBeVisible();
+  await expect(page.getByText("Default gas price")).toBeVisible();
   await expect(radio(page, "Per liter")).toBeVisible();
 
   await button(page, "Language: Same as the device").click();

@@ -156,6 +156,7 @@ test("an added extra saves no edit that was left, and a new driver's debt shows 
   await button(page, "Edit").click();
   await button(page, "Step 3: People").click();
   await radio(page, "Driver: Ben").click();
+  await button(page, "Ben paid instead").click();
   await saveTrip(page);
   await expect(transfers(page).first()).toContainText(
     /^Ana pays Ben €12.30 for this trip.*€23.10$/,

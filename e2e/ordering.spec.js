@@ -117,6 +117,7 @@ test("a keyboard move is announced, and survives save, reload and Edit", async (
   await button(page, "Next: costs").click();
   await finishTrip(page);
   await page.reload();
+  await button(page, "Route").click();
   await expect(visibleById(page, "waypoint")).toContainText([A, C, B, D]);
   await button(page, "Edit").click();
   await expectOrder(page, [A, C, B, D]);

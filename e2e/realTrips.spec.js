@@ -80,8 +80,7 @@ test("a Malta holiday has a couple, a child, a ferry for some and a cost in poun
 
   await expectResult(page, "€74.01", ["€16.18", "€38.56", "€19.27", "€0.00"]);
   await expect(transfers(page)).toHaveText(["Ben and Bea pays Ana €38.56", "Cleo pays Ana €9.96"]);
-  await expect(visibleText(page, "£45.00 × 1.1711 = €52.70")).toBeVisible();
-  await expect(visibleText(page, "Gozo ferry")).toBeVisible();
+  await expect(visibleById(page, "cost")).toHaveText([/^Gozo ferry/, /£45.00 × 1.1711€52.70$/]);
   await page.goto(await shareTrip(page));
   await expect(lineOf(page, "Ben and Bea")).toContainText("38.56");
   await expect(lineOf(page, "Dot").getByRole("button")).toHaveCount(0);

@@ -1,5 +1,12 @@
 export { ledgerOf, pairKey, stubOfTrip } from "./accounts.js";
-export { balancesOf, changedBalances, netOfPerson, totalsOf, workingOf } from "./balances.js";
+export {
+  balancesOf,
+  changedBalances,
+  netOfPerson,
+  totalsOf,
+  upcomingPart,
+  workingOf,
+} from "./balances.js";
 export { readDebtForm } from "./debtForm.js";
 export * from "./debts.js";
 export * from "./entries.js";

@@ -31,6 +31,7 @@ export async function pricing(page, stop) {
   await stop("price per km");
   await button(page, "I only know the amount").click();
   await stop("only the amount");
+  await button(page, "Other ways to price it").click();
   await button(page, "By the vehicle's fuel or charge").click();
   await button(page, "Next: people").click();
   await enterPeople(page, ["Ana", "Ben", "Cleo", "Dan"]);

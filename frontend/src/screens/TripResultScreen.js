@@ -11,10 +11,9 @@ import TripMap from "../components/map/TripMap";
 import AboardCard from "../components/result/AboardCard";
 import BreakdownCard from "../components/result/BreakdownCard";
 import DeleteTrip from "../components/result/DeleteTrip";
+import FoldedCards from "../components/result/FoldedCards";
 import LinkCard from "../components/result/LinkCard";
-import MessageCard from "../components/result/MessageCard";
 import ResultHero from "../components/result/ResultHero";
-import RouteCard from "../components/result/RouteCard";
 import ShareFooter from "../components/result/ShareFooter";
 import SharesCard from "../components/result/SharesCard";
 import TransfersCard from "../components/result/TransfersCard";
@@ -31,6 +30,7 @@ import { useTripCosts } from "../hooks/useTripCosts";
 import { openEdit, openRepeat } from "../store/draftsSlice";
 import { removeTrip, syncTrip } from "../store/sync/tripLinks";
 import { selectAreTripsLoaded, selectTrip } from "../store/tripsSlice";
+import { space } from "../theme";
 
 function TripResult({ trip, navigation, removing }) {
   const { id, input } = trip;
@@ -74,9 +74,11 @@ function TripResult({ trip, navigation, removing }) {
       <SharesCard {...{ trip, reading, rides }} />
       {rides && <AboardCard {...{ trip, reading, rides }} />}
       <BreakdownCard {...{ trip, reading }} onOpen={costs.open} />
-      <View>
-        <RouteCard input={input} onTypeDistance={() => openSteps({ typeDistance: true })} />
-        <MessageCard {...{ trip, state }} />
+      <View style={styles.end}>
+        <FoldedCards
+          {...{ trip, state }}
+          onTypeDistance={() => openSteps({ typeDistance: true })}
+        />
         <AppText variant="note" tone="secondary" style={styles.disclaimer}>
           {t(
             "Prices, routes and costs are estimates. Check them before you settle up. The app moves no money.",
@@ -106,5 +108,6 @@ export default function TripResultScreen({ navigation, route }) {
 }
 
 const styles = StyleSheet.create({
+  end: { marginVertical: -space.sm },
   disclaimer: { textAlign: "center" },
 });

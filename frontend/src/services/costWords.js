@@ -71,7 +71,7 @@ function describePriced(one, input, { counted, cost, price, otherCars }) {
   return {
     amount: isEnergy ? cost?.pricedEnergy : cost?.otherCars[otherCars.indexOf(one)],
     detail: joined(
-      isEnergy || one.row.paidBy ? showPayer(one.row.paidBy, counted) : t("Choose who drives"),
+      one.row.paidBy ? showPayer(one.row.paidBy, counted) : !isEnergy && t("Choose who drives"),
       ownPrice && showTypicalPrice(ownPrice),
     ),
   };

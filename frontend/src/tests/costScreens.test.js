@@ -1,7 +1,7 @@
 import { fireEventAsync, screen, within } from "@testing-library/react-native";
 import { renamePerson, setDate, setPayer, setTitle } from "@tripcost/domain";
 
-import { findField, press, renderApp, type } from "./support/renderApp";
+import { closeApp, findField, press, renderApp, type } from "./support/renderApp";
 import { addTrip, owedIn } from "./support/seededStore";
 import { launchState } from "./support/storeSession";
 
@@ -14,6 +14,7 @@ async function openTrip(...edits) {
 async function owedAfterSaving() {
   await press("Save trip");
   await screen.findByTestId("total");
+  await closeApp();
   return owedIn(await launchState());
 }
 
@@ -83,6 +84,7 @@ test("a part is paid, and a double tap pays the rest once", async () => {
     await fireEventAsync.press(tick(), { nativeEvent: { timestamp, pageX: 9, pageY: 9 } });
     await screen.findByText("1 of 2 paid");
   }
+  await closeApp();
   expect(owedIn(await launchState())).toEqual(["Cleo owes Ana 10.53"]);
 });
 

@@ -1,7 +1,7 @@
 // Every name and amount of a trip is typed key by key, with slips that are then corrected.
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { fireEventAsync, screen } from "@testing-library/react-native";
-import fc from "fast-check";
+import { nat, noBias, sample } from "fast-check";
 
 import { selectTripsByEntry } from "../store/tripsSlice";
 import { closeApp, findField, press, renderApp } from "./support/renderApp";
@@ -53,6 +53,7 @@ async function enterTrip(type) {
   await type("Name 5", "Anabel");
   await press("Save trip");
   await screen.findByTestId("total");
+  await closeApp();
 
   const [{ input, result }] = selectTripsByEntry((await launchState()).getState());
   const nameOf = (id) => input.participants.find((person) => person.id === id).name;
@@ -75,6 +76,6 @@ test("clean typing gives the trip that was meant", async () => {
 });
 
 test.each([20270106, 20270107])("so does typing with slips, seed %i", async (seed) => {
-  const slips = fc.sample(fc.noBias(fc.nat(2 * WRONG_KEYS.length)), { seed, numRuns: 99 });
+  const slips = sample(noBias(nat(2 * WRONG_KEYS.length)), { seed, numRuns: 99 });
   expect(await enterTrip(typist(() => slips.pop()))).toEqual(MEANT);
 });

@@ -35,7 +35,8 @@ export default function PricingChoice({ form }) {
           />
         )}
         <Disclosure
-          label={t("Other ways to price it")}
+          label={t("Other ways")}
+          aria-label={t("Other ways to price it")}
           isOpen={isOpen}
           onToggle={() => setIsOpen(!isOpen)}
         />

@@ -26,7 +26,8 @@ export default function PersonPicker({ form, people, isChosen, onPick, children,
   const { isSeveral, newNameLabel, spokenAs = String, ...labels } = group;
   const offered = useOfferedPeople(draft);
   const [newId, setNewId] = useState(null);
-  const newRow = reading.counted.find((person) => person.id === newId && isChosen(person));
+  const newRow = draft.participants.find((person) => person.id === newId && isChosen(person));
+  const isAwaitingName = Boolean(newRow) && isBlank(newRow.name);
   const role = isSeveral ? "checkbox" : "radio";
 
   function join(addRow, ...known) {
@@ -41,7 +42,7 @@ export default function PersonPicker({ form, people, isChosen, onPick, children,
       <ChoiceGroup {...labels} role={isSeveral ? "group" : "radiogroup"}>
         {children}
         {people
-          .filter((person) => person !== newRow || !isBlank(person.name))
+          .filter((person) => person.id !== newId || !isAwaitingName)
           .map((person) => (
             <Toggle
               key={person.id}
@@ -65,8 +66,8 @@ export default function PersonPicker({ form, people, isChosen, onPick, children,
           <Toggle
             role={role}
             label={t("Someone else")}
-            checked={Boolean(newRow) && isBlank(newRow.name)}
-            onPress={() => (newRow && isBlank(newRow.name)) || setNewId(join(addPickedRow))}
+            checked={isAwaitingName}
+            onPress={() => (isAwaitingName ? onPick(newRow) : setNewId(join(addPickedRow)))}
           />
         )}
       </ChoiceGroup>

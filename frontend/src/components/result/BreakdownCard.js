@@ -44,7 +44,7 @@ export default function BreakdownCard({ trip: { input }, reading, onOpen }) {
   const pricedRow = (one, ...lines) => (
     <MoneyRow key={one.row.id} {...describeCost(one, input, reading)} isListed>
       {lines.filter(Boolean).map((line) => (
-        <AppText key={line} variant="small" tone="secondary">
+        <AppText key={line} variant="note" tone="secondary">
           {line}
         </AppText>
       ))}

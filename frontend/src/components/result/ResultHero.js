@@ -1,15 +1,11 @@
 import { t } from "@tripcost/domain";
 import { View } from "react-native";
 
-import { useTripDebts } from "../../hooks/useTripDebts";
 import { showTripFacts } from "../../services/display";
 import { column, radius, size, space, themedStyles } from "../../theme";
-import { paidSummary } from "../history/paidSummary";
 import TripMap from "../map/TripMap";
 import AppText from "../ui/AppText";
-import Pill from "../ui/Pill";
 import RoundButton from "../ui/RoundButton";
-import Row from "../ui/Row";
 
 // The top is left clear for the buttons.
 const MAP_INSET = { top: 76, right: 36, bottom: 24, left: 36 };
@@ -45,12 +41,9 @@ export default function ResultHero({ trip, isMapBeside, onBack, onEdit, onDuplic
         <AppText variant="small" tone="onHeaderSoft">
           {showTripFacts(trip)}
         </AppText>
-        <Row spread style={styles.headline}>
-          <AppText variant="display" tone="onHeader" level={1} style={styles.title}>
-            {result.title}
-          </AppText>
-          <Pill {...paidSummary(useTripDebts(trip).debts)} />
-        </Row>
+        <AppText variant="display" tone="onHeader" level={1}>
+          {result.title}
+        </AppText>
       </View>
     </View>
   );
@@ -72,8 +65,6 @@ const useStyles = themedStyles((colors) => ({
     paddingTop: space.md,
     pointerEvents: "box-none",
   },
-  headline: { rowGap: 0 },
-  title: { maxWidth: "100%" },
   back: { marginRight: "auto" },
   words: { ...column, paddingTop: space.sm, paddingBottom: space.md },
 }));

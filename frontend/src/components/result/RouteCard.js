@@ -1,4 +1,4 @@
-import { isEstimated, t, visitsOf } from "@tripcost/domain";
+import { t, visitsOf } from "@tripcost/domain";
 import { StyleSheet, View } from "react-native";
 
 import { showStretch } from "../../services/display";
@@ -7,13 +7,11 @@ import { space } from "../../theme";
 import Pin from "../map/Pin";
 import { describeClosure, showVia } from "../plan/routeWords";
 import AppText from "../ui/AppText";
-import Button from "../ui/Button";
 import Card from "../ui/Card";
-import Fold from "../ui/Fold";
 import Notice from "../ui/Notice";
 
 /** The places in the order they are reached, each with the leg that follows it. */
-export default function RouteCard({ input, onTypeDistance }) {
+export default function RouteCard({ input }) {
   const {
     waypoints,
     wayHome,
@@ -31,47 +29,36 @@ export default function RouteCard({ input, onTypeDistance }) {
       : t("Then {leg}", { leg });
   }
   return (
-    <Fold
-      label={wayHome ? t("Route, there and back") : t("Route")}
-      aside={
-        isEstimated(input) && (
-          <Button variant="link" label={t("Type the distance")} onPress={onTypeDistance} />
-        )
-      }
-      isNeeded={Boolean(route?.closures)}
-    >
-      <Card style={styles.card}>
-        {route && (
-          <AppText variant="smallStrong">
-            {[showStretch(route, unit), showVia(route.via)].filter(Boolean).join(" · ")}
-          </AppText>
-        )}
-        <Notice tone="warning" message={route?.closures?.map(describeClosure).join(" ")} />
-        {visits.map(
-          (visit, index) =>
-            visit.waypoint.text !== "" && (
-              <View key={index} style={styles.row}>
-                <Pin label={String(waypoints.indexOf(visit.waypoint) + 1)} />
-                <View style={styles.words}>
-                  <AppText testID="waypoint">
-                    {visit.isOnWayHome ? showVisit(visit) : visit.waypoint.text}
+    <Card title={wayHome ? t("Route, there and back") : t("Route")}>
+      {route && (
+        <AppText variant="smallStrong">
+          {[showStretch(route, unit), showVia(route.via)].filter(Boolean).join(" · ")}
+        </AppText>
+      )}
+      <Notice tone="warning" message={route?.closures?.map(describeClosure).join(" ")} />
+      {visits.map(
+        (visit, index) =>
+          visit.waypoint.text !== "" && (
+            <View key={index} style={styles.row}>
+              <Pin label={String(waypoints.indexOf(visit.waypoint) + 1)} />
+              <View style={styles.words}>
+                <AppText testID="waypoint">
+                  {visit.isOnWayHome ? showVisit(visit) : visit.waypoint.text}
+                </AppText>
+                {route?.legs[index] && (
+                  <AppText variant="small" tone="secondary">
+                    {describeLeg(index)}
                   </AppText>
-                  {route?.legs[index] && (
-                    <AppText variant="small" tone="secondary">
-                      {describeLeg(index)}
-                    </AppText>
-                  )}
-                </View>
+                )}
               </View>
-            ),
-        )}
-      </Card>
-    </Fold>
+            </View>
+          ),
+      )}
+    </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { marginBottom: space.sm },
   row: { flexDirection: "row", gap: space.sm },
   words: { flex: 1 },
 });

@@ -105,10 +105,10 @@ export default function TransferRow({ debt, debts, nameOf, ...actions }) {
 }
 
 const useStyles = themedStyles((colors) => ({
-  transfer: { paddingVertical: space.xxs, borderTopWidth: 1, borderColor: colors.hairline },
+  transfer: { borderTopWidth: 1, borderColor: colors.hairline },
   line: { flexDirection: "row", marginRight: -space.sm },
   tick: { flex: 1, flexDirection: "row", alignItems: "center", gap: space.sm },
-  words: { flex: 1, rowGap: 0 },
+  words: { flex: 1, rowGap: 0, paddingVertical: space.xxs },
   sentence: { flexGrow: 1, maxWidth: "100%", flexBasis: textWidth(110) },
   figure: { marginLeft: "auto", maxWidth: "100%" },
   more: { justifyContent: "center" },

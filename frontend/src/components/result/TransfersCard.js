@@ -7,6 +7,7 @@ import { useTripDebts } from "../../hooks/useTripDebts";
 import { joined, showMissingTolls, showMoney } from "../../services/display";
 import { newStamp } from "../../store/payments";
 import { space } from "../../theme";
+import { paidSummary } from "../history/paidSummary";
 import Outcome from "../payments/Outcome";
 import Questions from "../payments/Questions";
 import AppText from "../ui/AppText";
@@ -27,6 +28,7 @@ const splitCaptions = () => ({
 export default function TransfersCard({ trip, onAddCost }) {
   const { input, result } = trip;
   const { ledger, debts, nameOf } = useTripDebts(trip);
+  const paid = paidSummary(debts);
   const recording = useRecording();
   const [askedAbout, setAskedAbout] = useState(null);
 
@@ -44,12 +46,17 @@ export default function TransfersCard({ trip, onAddCost }) {
           </AppText>
           <Button variant="chip" icon="plus" label={t("Add a cost")} onPress={onAddCost} />
         </Row>
-        <AppText variant="small" tone="secondary">
-          {joined(
-            splitCaptions()[input.pricing === "seat" ? "seat" : input.splitMode],
-            showMissingTolls(input),
-          )}
-        </AppText>
+        <Row spread style={styles.caption}>
+          <AppText variant="small" tone="secondary" style={styles.total}>
+            {joined(
+              splitCaptions()[input.pricing === "seat" ? "seat" : input.splitMode],
+              showMissingTolls(input),
+            )}
+          </AppText>
+          <AppText variant="tiny" tone={paid.tone}>
+            {paid.label}
+          </AppText>
+        </Row>
       </View>
       <Questions repeats={repeatsOnTrip(ledger, trip.id)} labelOf={nameOf} recording={recording} />
       <View>
@@ -82,5 +89,6 @@ export default function TransfersCard({ trip, onAddCost }) {
 
 const styles = StyleSheet.create({
   card: { paddingTop: space.md, paddingBottom: space.xs, gap: space.xs },
+  caption: { rowGap: 0 },
   total: { maxWidth: "100%" },
 });

@@ -26,9 +26,12 @@ function WhatWillBeOwed({ form: { draft, reading }, saved }) {
     const nameOf = (id) =>
       labelOf(id) ?? trip.input.participants.find((one) => one.id === id)?.name;
     const trips = records.trips.map((one) => (one === saved ? trip : one));
-    return changedBalances(ledger, ledgerOf({ ...records, trips })).map(
-      (balance) => `${showBalance(balance, nameOf)} ${showMoney(balance.amount, balance.currency)}`,
-    );
+    return changedBalances(ledger, ledgerOf({ ...records, trips }))
+      .filter(({ amount }) => !isZeroAmount(amount))
+      .map(
+        (balance) =>
+          `${showBalance(balance, nameOf)} ${showMoney(balance.amount, balance.currency)}`,
+      );
   }
   const reason = t(
     "What was paid in {paidIn} is not converted. It becomes due back, and the trip is owed in full in {currency}.",

@@ -25,6 +25,6 @@ export default function Card({ title, aside, isList, style, children }) {
 const useStyles = themedStyles((colors) => ({
   card: { ...cardSurface(colors), padding: space.lg, gap: space.sm },
   list: { paddingVertical: space.xs, gap: 0 },
-  listTitle: { minHeight: size.target },
+  listTitle: { minHeight: size.target, alignContent: "center" },
   title: { flexShrink: 1, minWidth: 0 },
 }));

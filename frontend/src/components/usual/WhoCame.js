@@ -13,7 +13,8 @@ export default function WhoCame({ form, car }) {
   const { draft, reading, edit } = form;
   const { counted } = reading;
   const { absent } = draft.usual;
-  const isAboard = (id) => counted.some((person) => person.id === id) && !absent.includes(id);
+  const isAboard = (id) =>
+    draft.participants.some((person) => person.id === id) && !absent.includes(id);
   const setIsAbsent = (id, isAbsent) => edit(setAbsent, id, isAbsent);
 
   function chooseDriver(id) {
