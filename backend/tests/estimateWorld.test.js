@@ -23,6 +23,7 @@ const TOWNS = {
   Castro: at(-42.472, -73.773),
   Copenhagen: at(55.676, 12.566),
   Denver: at(39.739, -104.985),
+  Gothenburg: at(57.707, 11.967),
   Helsinki: at(60.17, 24.935),
   Iquitos: at(-3.749, -73.254),
   "Key West": at(24.555, -81.782),
@@ -32,17 +33,23 @@ const TOWNS = {
   Lyon: at(45.748, 4.847),
   Malmö: at(55.606, 13.001),
   Miami: at(25.774, -80.194),
+  Milwaukee: at(43.039, -87.906),
+  Muskegon: at(43.234, -86.248),
   "New York": at(40.714, -74.006),
+  Nice: at(43.703, 7.266),
   Padua: at(45.408, 11.886),
   Panama: at(8.994, -79.52),
   Paris: at(48.853, 2.349),
   Portoferraio: at(42.812, 10.315),
+  Preko: at(44.081, 15.187),
   "Puerto Montt": at(-41.469, -72.942),
   Pyongyang: at(39.034, 125.754),
   Seoul: at(37.566, 126.978),
+  Styrsö: at(57.614, 11.785),
   Tallinn: at(59.437, 24.754),
   Tenerife: at(28.468, -16.255),
   Venice: at(45.437, 12.333),
+  Zadar: at(44.12, 15.242),
 };
 
 describe("the packed world", () => {
@@ -100,6 +107,48 @@ describe("the packed world", () => {
       assert.equal(crossing(trip), expected, trip);
     }
     assert.equal(leg("Helsinki", "Tallinn", { avoid: { ferries: true } })[0].ferryKm, 0);
+  });
+
+  it("knows of no way to a nearby island, rather than one by another country", () => {
+    for (const ends of [
+      ["Gothenburg", "Styrsö"],
+      ["Preko", "Zadar"],
+    ]) {
+      assert.deepEqual(leg(...ends), []);
+      assert.deepEqual(leg(...ends, { alternatives: true, avoid: { ferries: true } }), []);
+    }
+    assertNear(leg("Milwaukee", "Muskegon")[0].distanceKm, 450, 30);
+  });
+
+  it("offers the motorway round the Alps first, and the shorter way through them", () => {
+    const [motorway, pass] = leg("Paris", "Nice", { alternatives: true });
+    const mainRoads = motorway.roads.filter(({ km }) => km > 50).map(({ name }) => name);
+    assert.deepEqual([...new Set(mainRoads)], ["A6", "A7", "A8"]);
+    assertNear(motorway.distanceKm, 930, 20);
+    assertNear(pass.distanceKm, 860, 40);
+  });
+
+  it("has no road name that is a slip of the source", () => {
+    const odd = readPack(WORLD_ROADS_FILE).names.filter(
+      (name) => !/^[A-Z][\w -]*\d\w*$/.test(name),
+    );
+    assert.deepEqual(odd.sort(), ["", "DVP", "Fi-Pi-Li", "QEW"]);
+  });
+
+  it("beats the straight line × 1.27 under 50 km", { skip: withoutRealData }, () => {
+    const trips = [...FITTED_TABLES, ...HELD_OUT_TABLES]
+      .flatMap(realTrips)
+      .filter(({ km }) => km < 50);
+    const [estimated, straight] = [
+      (ends) => estimateLeg(network, ...ends)[0],
+      (ends) => ({ distanceKm: haversineKm(...ends) * 1.27, ferryKm: 0 }),
+    ].map((routeOf) =>
+      trips.map(({ ends, km }) => errorOf(routeOf(ends), km)).sort((a, b) => a - b),
+    );
+    for (const share of [0.5, 0.9]) {
+      const rank = Math.floor(trips.length * share);
+      assert.ok(estimated[rank] < straight[rank]);
+    }
   });
 
   it("has no guessed link over water", () => {

@@ -4,7 +4,8 @@ import { Draft } from "./Draft.js";
 import { Graph } from "./Graph.js";
 import { joinCrossings, joinRoads } from "./joinLines.js";
 import { addLocalLinks } from "./localLinks.js";
-import { linkRoundBays } from "./roundBays.js";
+import { slowPasses } from "./passes.js";
+import { linkAlongShores, linkRoundBays } from "./roundBays.js";
 import { hillsOf, leadToRoad, spacedTowns } from "./towns.js";
 
 /** Joins loose roads, ferries and towns into a graph. Returns `{ graph, outlines }`. */
@@ -16,7 +17,7 @@ export function buildNetwork({ roads, crossings, shores, barriers, towns }) {
   const land = new Land(outlines);
   const draft = new Draft(roads);
   const gaps = joinRoads(draft, land);
-  const { lines: overWater, ports } = joinCrossings(crossings, land);
+  const { lines: overWater, ports } = joinCrossings(crossings, draft, land);
   const stops = [
     ...ports.map((port) => leadToRoad(port, draft, land, 0)),
     ...spacedTowns(towns, land).map((town) => leadToRoad(town, draft, land)),
@@ -29,12 +30,14 @@ export function buildNetwork({ roads, crossings, shores, barriers, towns }) {
     graph.add(graph.edgeFor(line));
   }
   const sites = new Set(stops.map(({ site }) => graph.nodeAt(site)));
-  addLocalLinks(
+  const parted = addLocalLinks(
     graph,
     sites,
     stops.flatMap(({ link }) => link ?? []),
     land,
   );
   linkRoundBays(graph, land);
+  linkAlongShores(graph, parted, land);
+  slowPasses(graph);
   return { graph, outlines };
 }

@@ -1,5 +1,6 @@
 import { haversineKm } from "#domain";
 
+import { lengthKm } from "../../../backend/app/services/estimate/Lines.js";
 import { KIND } from "../../../backend/app/services/estimate/roadKinds.js";
 import { Draft, onGrid } from "./Draft.js";
 
@@ -7,6 +8,8 @@ import { Draft, onGrid } from "./Draft.js";
 const WIDEST_GAP_KM = 4;
 const DRAWING_ERROR_KM = 1;
 const FARTHEST_PORT_KM = 25;
+const LONG_FERRY_KM = 100;
+const FARTHEST_HARBOUR_KM = 20;
 
 const endsOf = ({ points }) => [points[0], points.at(-1)];
 
@@ -44,8 +47,22 @@ export function joinRoads(draft, land) {
   return closeGaps(draft, land);
 }
 
+/**
+ * Where a crossing that is drawn up to `end` comes ashore. A long ferry is drawn to stop among the
+ * islets off its harbour, and the nearest of those is no port: the main road behind them is.
+ */
+function portAt(end, crossing, roads, land) {
+  const nearest = land.ashore(end, FARTHEST_PORT_KM);
+  if (!nearest || lengthKm(crossing.points) < LONG_FERRY_KM) return nearest;
+  const harbours = roads.index
+    .near(nearest, FARTHEST_HARBOUR_KM)
+    .flatMap(({ point }) => land.ashore(point) ?? []);
+  const hasRoad = harbours.some((harbour) => land.isOneLandmass(nearest, harbour));
+  return hasRoad ? nearest : (harbours[0] ?? nearest);
+}
+
 /** Leads each ferry or bridge ashore, or to one that it branches from. Returns `{ lines, ports }`. */
-export function joinCrossings(lines, land) {
+export function joinCrossings(lines, roads, land) {
   const ports = [];
   const loose = new Draft(lines);
   const branchFrom = (end, line) =>
@@ -54,7 +71,7 @@ export function joinCrossings(lines, land) {
   const leadOn = (end, line) => {
     const branch = !land.ashore(end) && branchFrom(end, line);
     if (branch) return loose.cut(branch);
-    const port = land.ashore(end, FARTHEST_PORT_KM);
+    const port = portAt(end, loose.lines[line], roads, land);
     if (port) ports.push(onGrid(port));
     return onGrid(port ?? end);
   };

@@ -24,7 +24,10 @@ function neighbourPairs(nodes) {
   return pairs;
 }
 
-/** Adds the guessed links that save time, shortest first. `sites` are the nodes that are towns. */
+/**
+ * Adds the guessed links that save time, shortest first. `sites` are the nodes that are towns.
+ * Returns the pairs of neighbours that lack a link because water lies between them.
+ */
 export function addLocalLinks(graph, sites, offered, land) {
   const isTownOrDeadEnd = (node) => sites.has(node) || node.edges.length === 1;
   const candidates = [
@@ -36,6 +39,7 @@ export function addLocalLinks(graph, sites, offered, land) {
     .filter(({ km }) => km <= LONGEST_GUESS_KM)
     .sort((first, second) => first.km - second.km);
 
+  const parted = [];
   for (const { points, km } of candidates) {
     const link = graph.edgeFor({ kind: KIND.local, points });
     const gain = km <= NEIGHBOURS_KM ? LEAST_GAIN : LEAST_GAIN_FARTHER;
@@ -43,5 +47,7 @@ export function addLocalLinks(graph, sites, offered, land) {
     const bounds = { most: link.seconds * gain, goal: link.to };
     if (graph.costsFrom(link.from, overLand, bounds).has(link.to)) continue;
     if (land.joins(...points)) graph.add(link);
+    else if (km <= NEIGHBOURS_KM) parted.push([link.from, link.to]);
   }
+  return parted;
 }

@@ -4,11 +4,13 @@ import { KM_PER_DEGREE, haversineKm, kmPerDegreeEast } from "#domain";
 
 import { between } from "../../../backend/app/services/estimate/Lines.js";
 import { KIND } from "../../../backend/app/services/estimate/roadKinds.js";
+import { isInBox } from "../../../backend/app/services/places/geography.js";
 import { readTowns } from "../../../backend/app/services/towns/readTowns.js";
 import { linesOf, readLayer } from "../naturalEarth.js";
 import {
   CLOSED_BORDERS,
   FERRIES_DRAWN_AS_ROADS,
+  MISNAMED_ROADS,
   MISSING_BRIDGES,
   MISSING_FERRIES,
 } from "./corrections.js";
@@ -19,6 +21,10 @@ const AMERICAN_PREFIXES = {
   MEXInterstate: "MEX ",
   MEXFederal: "MEX ",
 };
+// The source also holds slips and notes, such as "n", "Pe" and "E40????".
+const ROAD_NUMBER = /^([A-Z][A-Za-z]?)?\d+([A-Za-z]|bis|dir)?$/;
+const KNOWN_BY_LETTERS = ["QEW", "DVP", "Fi-Pi-Li"];
+const AMERICAN_BANNER = /^(ALT|BUS|BYP|TRK)/;
 const UNKNOWN_HEIGHT = "-9999";
 const BARRIER_REACH_KM = 2;
 
@@ -34,17 +40,27 @@ function kindOf({ featurecla, type, expressway }) {
 /** The road's number as signs give it. Only Europe, North America and New Zealand have any. */
 export function roadName({ name, label, local, level, sov_a3: country }) {
   const european = level === "E" && name && `E${name}`;
-  const lettered = [local, label, european].find((text) => /^[A-Z]+\d/.test(text));
+  const numbers = [local, label, european, name]
+    .map((text) => String(text).replace(AMERICAN_BANNER, ""))
+    .filter((text) => ROAD_NUMBER.test(text) || KNOWN_BY_LETTERS.includes(text));
+  const lettered = numbers.find((number) => /^\D/.test(number));
   if (lettered) return lettered;
-  const number = local || label || name || "";
-  return /^\d/.test(number) ? (AMERICAN_PREFIXES[country + level] ?? "Route ") + number : number;
+  return numbers.length > 0 ? (AMERICAN_PREFIXES[country + level] ?? "Route ") + numbers[0] : "";
+}
+
+function correctedName(name, points) {
+  const middle = points[points.length >> 1];
+  const correction = MISNAMED_ROADS.find(
+    ([wrong, , box]) => wrong === name && isInBox(middle, box),
+  );
+  return correction?.[1] ?? name;
 }
 
 const toRoads = (feature) =>
   pointsOf(feature).map((points) => ({
     points,
     kind: kindOf(feature.properties),
-    name: roadName(feature.properties),
+    name: correctedName(roadName(feature.properties), points),
     toll: feature.properties.toll === 1,
   }));
 

@@ -33,7 +33,7 @@ export class EstimateEngine {
         minThreads: 1,
         maxThreads: 1,
         // Left alone, the heap keeps tens of megabytes of finished searches.
-        resourceLimits: { maxYoungGenerationSizeMb: 12, maxOldGenerationSizeMb: 128 },
+        resourceLimits: { maxYoungGenerationSizeMb: 6, maxOldGenerationSizeMb: 128 },
       });
       return this.#thread.run(task, { name });
     });

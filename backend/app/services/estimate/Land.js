@@ -55,6 +55,15 @@ export class Land {
     return this.isBarred(from, to) || this.#shores.crossings(from, to).length > 0;
   }
 
+  /** Whether two dry points lie on the same island or continent, whatever bays are between them. */
+  isOneLandmass(from, to) {
+    const unmatched = new Set();
+    for (const { line } of this.#shores.crossings(from, to)) {
+      if (!unmatched.delete(line)) unmatched.add(line);
+    }
+    return unmatched.size === 0;
+  }
+
   isBarred(from, to) {
     return this.#barriers.crossings(from, to).length > 0;
   }

@@ -37,9 +37,9 @@ const sideOf = (from, to, { lat, lng }) =>
 export class Lines {
   #lats;
   #lngs;
-  #starts = [0];
-  #boxLines = [];
-  #boxSegments = [];
+  #starts;
+  #boxLines;
+  #boxSegments;
   #index;
 
   static columnsOf(lines) {
@@ -54,15 +54,20 @@ export class Lines {
   constructor({ sizes, lats, lngs }) {
     this.#lats = lats;
     this.#lngs = lngs;
+    const boxes = sizes.reduce((sum, size) => sum + Math.ceil((size - 1) / SEGMENTS_PER_BOX), 0);
+    this.#starts = new Int32Array(sizes.length + 1);
+    this.#boxLines = new Int32Array(boxes);
+    this.#boxSegments = new Int32Array(boxes);
+    let filled = 0;
     sizes.forEach((size, line) => {
       const start = this.#starts[line];
-      this.#starts.push(start + size);
+      this.#starts[line + 1] = start + size;
       for (let segment = start; segment < start + size - 1; segment += SEGMENTS_PER_BOX) {
-        this.#boxLines.push(line);
-        this.#boxSegments.push(segment);
+        this.#boxLines[filled] = line;
+        this.#boxSegments[filled++] = segment;
       }
     });
-    this.#index = emptyBoxIndex(this.#boxLines.length);
+    this.#index = emptyBoxIndex(boxes);
     this.#boxSegments.forEach((first, box) => {
       let [west, south, east, north] = [Infinity, Infinity, -Infinity, -Infinity];
       for (let point = this.#lastPointOf(box); point >= first; point--) {

@@ -52,6 +52,10 @@ export class RoadNetwork {
     return this.#nodes.hilliness[node];
   }
 
+  hillinessOf(edge) {
+    return (this.hillinessAt(this.#edges.from[edge]) + this.hillinessAt(this.#edges.to[edge])) / 2;
+  }
+
   /** Nodes that roads join have the same number; so have those that ferries join, `withFerries`. */
   partOf(node, withFerries) {
     return (withFerries ? this.#nodes.network : this.#nodes.landNetwork)[node];
@@ -86,6 +90,10 @@ export class RoadNetwork {
 
   kmOf(edge) {
     return this.#edges.length[edge] / STEPS_PER_KM;
+  }
+
+  kmOfAll(edges) {
+    return edges.reduce((km, edge) => km + this.kmOf(edge), 0);
   }
 
   secondsOf(edge) {

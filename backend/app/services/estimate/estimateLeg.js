@@ -1,11 +1,13 @@
 import { haversineKm } from "#domain/geo/distance.js";
 
 import { totalOf } from "../routing/legTotals.js";
+import { isAbsurdDetour } from "./absurdDetour.js";
 import { approachesTo, guessBetween, partOfRoad, reversed } from "./approaches.js";
 import { toLegOption } from "./legOption.js";
+import { likelyKm } from "./likelyKm.js";
 import { otherPaths } from "./otherPaths.js";
 import { quickestPath } from "./quickestPath.js";
-import { KIND, likelyKm } from "./roadKinds.js";
+import { KIND } from "./roadKinds.js";
 import { isOnlyByWilderness } from "./wilderness.js";
 
 // Places this near are neighbours, with a local road of their own.
@@ -57,10 +59,11 @@ function waysOverNetwork(network, allStarts, allEnds, { avoid, alternatives }) {
 }
 
 /** The ways, all stretched or shrunk so that the first has its likely length. */
-function atLikelyLength(ways, straightKm, hilliness) {
+function atLikelyLength(ways, trip) {
   if (ways[0].some(({ kind }) => kind === KIND.ferry)) return ways;
   const routedKm = totalOf(ways[0], "km");
-  const scale = likelyKm(routedKm, straightKm, hilliness) / routedKm || 1;
+  const scale = likelyKm(routedKm, trip) / routedKm || 1;
+  if (scale === 1) return ways;
   const scaled = (stretch) => ({
     ...stretch,
     km: stretch.km * scale,
@@ -69,8 +72,8 @@ function atLikelyLength(ways, straightKm, hilliness) {
   return ways.map((way) => way.map(scaled));
 }
 
-/** Up to three ways to drive from one place to another; none where no road or ferry joins them. */
-export function estimateLeg(network, from, to, { avoid = {}, alternatives } = {}) {
+/** The ways from one place to another, quickest first, each as its stretches. */
+function waysBetween(network, from, to, { avoid = {}, alternatives } = {}) {
   const costOf = (stretches) =>
     stretches.reduce((sum, { seconds, hasToll }) => sum + tolled(seconds, hasToll, avoid), 0);
   const [starts, ends] = [from, to].map((place) =>
@@ -89,5 +92,17 @@ export function estimateLeg(network, from, to, { avoid = {}, alternatives } = {}
   ].sort((first, second) => costOf(first) - costOf(second));
   if (!quickest) return [];
   const ways = quickest === overNetwork[0] ? overNetwork : [quickest];
-  return (isOverLand ? atLikelyLength(ways, straightKm, hilliness) : ways).map(toLegOption);
+  return atLikelyLength(ways, { straightKm, hilliness, isOverLand });
+}
+
+/** Up to three ways to drive from one place to another; none where no sensible one is known. */
+export function estimateLeg(network, from, to, choices) {
+  // Always searching from the same end makes the way back the same as the way out.
+  const isTurned = (from.lat - to.lat || from.lng - to.lng) > 0;
+  const ends = isTurned ? [to, from] : [from, to];
+  const ways = waysBetween(network, ...ends, choices);
+  const isAbsurd = ([quickest]) => !quickest || isAbsurdDetour(quickest, haversineKm(from, to));
+  // A long way round is what was asked for, if it avoids the ferry or toll of a sensible one.
+  if (ways.length > 0 && isAbsurd(ways) && isAbsurd(waysBetween(network, ...ends))) return [];
+  return ways.map((way) => toLegOption(isTurned ? reversed(way) : way));
 }

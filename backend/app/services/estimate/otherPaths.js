@@ -1,6 +1,8 @@
+import { motorwayPath } from "./motorwayPath.js";
 import { quickestPath } from "./quickestPath.js";
 import { KIND } from "./roadKinds.js";
 
+const MOST_PATHS = 3;
 const TRIES = 2;
 const USED_ROAD_PENALTY = 1.5;
 const HASTE = 1.3;
@@ -11,8 +13,9 @@ const SLOWEST_RATIO = 1.25;
 const LEAST_SHARE_APART = 0.35;
 // An alternative is another main road, not another guess.
 const MOST_EXTRA_SHARE_GUESSED = 0.08;
-
-const sumOf = (edges, valueOf) => edges.reduce((sum, edge) => sum + valueOf(edge), 0);
+// The way round by motorway is the usual one, so it is offered on easier terms.
+const SLOWEST_MOTORWAY_RATIO = 1.5;
+const LEAST_MOTORWAY_SHARE_APART = 0.15;
 
 /** The node halfway along the longest run of a path that leaves the `used` edges. */
 function middleOfDetour(network, { nodes, edges }, used) {
@@ -27,31 +30,37 @@ function middleOfDetour(network, { nodes, edges }, used) {
 }
 
 /**
- * Up to two more paths that really differ from `best`. Making its roads dearer shows where another
- * way runs; the quickest way through that spot has none of the pointless hops of the first find.
+ * Up to two more paths that really differ from `best`, the motorway round any mountains first.
+ * Making their roads dearer shows where another way runs; the quickest way through that spot has
+ * none of the pointless hops of the first find.
  */
 export function otherPaths(network, best, starts, ends, costOf) {
-  const kmOf = (edges) => sumOf(edges, (edge) => network.kmOf(edge));
   const isGuess = (edge) => network.kindOf(edge) === KIND.local;
-  const guessedKm = ({ edges }) => kmOf(edges.filter(isGuess));
-  const costOfPath = ({ start, end, edges }) => start.cost + sumOf(edges, costOf) + end.cost;
-  const bestKm = kmOf(best.edges);
+  const guessedKm = ({ edges }) => network.kmOfAll(edges.filter(isGuess));
+  const costOfPath = ({ start, end, edges }) =>
+    edges.reduce((cost, edge) => cost + costOf(edge), start.cost + end.cost);
+  const bestKm = network.kmOfAll(best.edges);
   if (bestKm < SHORTEST_KM) return [];
 
   const paths = [best];
-  const isApart = (path, other) => {
+  const kmApart = (path, other) => {
     const shared = new Set(other.edges);
-    return kmOf(path.edges.filter((edge) => !shared.has(edge))) >= bestKm * LEAST_SHARE_APART;
+    return network.kmOfAll(path.edges.filter((edge) => !shared.has(edge)));
   };
-  const isWorthOffering = (path) =>
+  const isWorthOffering = (path, slowestRatio, leastShareApart) =>
     new Set(path.nodes).size === path.nodes.length &&
-    costOfPath(path) <= costOfPath(best) * SLOWEST_RATIO &&
+    costOfPath(path) <= costOfPath(best) * slowestRatio &&
     guessedKm(path) <= guessedKm(best) + bestKm * MOST_EXTRA_SHARE_GUESSED &&
-    paths.every((other) => isApart(path, other));
+    paths.every((other) => kmApart(path, other) >= bestKm * leastShareApart);
 
-  const used = new Set(best.edges);
+  const motorway = motorwayPath(network, best, starts, ends, costOf);
+  if (motorway && isWorthOffering(motorway, SLOWEST_MOTORWAY_RATIO, LEAST_MOTORWAY_SHARE_APART)) {
+    paths.push(motorway);
+  }
+
+  const used = new Set(paths.flatMap(({ edges }) => edges));
   const dearer = (edge) => costOf(edge) * (used.has(edge) || isGuess(edge) ? USED_ROAD_PENALTY : 1);
-  for (let tried = 0; tried < TRIES; tried++) {
+  for (let tried = 0; tried < TRIES && paths.length < MOST_PATHS; tried++) {
     const scout = quickestPath(network, starts, ends, dearer, HASTE);
     const node = middleOfDetour(network, scout, used);
     if (node === undefined) break;
@@ -63,7 +72,7 @@ export function otherPaths(network, best, starts, ends, costOf) {
       nodes: [...there.nodes, ...onward.nodes.slice(1)],
       edges: [...there.edges, ...onward.edges],
     };
-    if (isWorthOffering(path)) paths.push(path);
+    if (isWorthOffering(path, SLOWEST_RATIO, LEAST_SHARE_APART)) paths.push(path);
     for (const edge of [...scout.edges, ...path.edges]) used.add(edge);
   }
   return paths.slice(1);

@@ -81,6 +81,7 @@ export class LegFinder {
     }
     const [stranded, ...alsoStranded] = leg.filter((end) => !reached.includes(end));
     const waypoint = alsoStranded.length > 0 ? isolated : (stranded ?? to);
-    return new ApiError(422, "no_route", `No road or ferry leads from ${ends}.`, { waypoint, leg });
+    const message = `This server knows of no way from ${ends}.`;
+    return new ApiError(422, "no_route", message, { waypoint, leg });
   }
 }
