@@ -30,7 +30,7 @@ describe("routes on real maps", { skip: withoutRealData }, () => {
 
   it("finds the toll tunnel to Pas de la Casa", async () => {
     const [fastest] = await backend.routes([ANDORRA_LA_VELLA, PAS_DE_LA_CASA]);
-    assert.equal(fastest.hasToll, true);
+    assert.deepEqual([fastest.hasToll, fastest.tolls, fastest.unpricedTolls], [true, [], ["AD"]]);
   });
 
   it("takes the free pass to Pas de la Casa when tolls are avoided", async () => {

@@ -59,12 +59,27 @@ const figuresSchema = z.object({
   ferryKm: z.number(),
 });
 
+const countrySchema = z.string().describe("A country's two-letter code.");
 const monthSchema = z.int().min(1).max(12);
 
 export const routeOptionsSchema = z.array(
   figuresSchema.extend({
     polyline: z.string().describe("An encoded polyline at precision 5."),
-    hasToll: z.boolean().describe("On an estimate, false means only that no toll is known."),
+    hasToll: z
+      .boolean()
+      .describe("A toll or vignette is probable. On an estimate, false means that none is known."),
+    tolls: z
+      .array(z.object({ country: countrySchema, currency: z.string(), amount: z.string() }))
+      .describe(
+        "A guess at a car's tolls in each country, as decimal text. Vignettes are not in it.",
+      ),
+    vignettes: z.array(countrySchema).describe("The countries whose vignette is needed."),
+    unpricedTolls: z
+      .array(countrySchema)
+      .describe(
+        "Countries with a probable toll that `tolls` leaves out. One may be in both lists.",
+      ),
+    tollsAsOf: z.string().describe("The month of the toll figures, as YYYY-MM."),
     via: z.array(z.string()).describe("Up to two roads that tell this option from the others."),
     closures: z
       .array(z.object({ road: z.string(), fromMonth: monthSchema, toMonth: monthSchema }))

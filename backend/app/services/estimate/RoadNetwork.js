@@ -1,5 +1,6 @@
 import { haversineKm } from "#domain/geo/distance.js";
 
+import { BASIS } from "../tolls/charges.js";
 import { Land } from "./Land.js";
 import { Lines, STEPS_PER_DEGREE, emptyBoxIndex, searchAround } from "./Lines.js";
 
@@ -8,20 +9,25 @@ export const STEPS_PER_KM = 20;
 export const SECONDS_PER_STEP = 4;
 export const SECONDS_PER_LANDMARK_STEP = 60;
 
+const SOURCE_TARIFFS = [null, { basis: BASIS.ownFare, isAvoidable: true }];
+
 /** The world's main roads, ferries and local links, as read from the pack. */
 export class RoadNetwork {
   #names;
   #nodes;
   #edges;
+  #tollRoads;
   #nodeIndex;
   // Edge e has the ends 2e and 2e + 1. Each node's ends form a linked list.
   #firstEnd;
   #nextEnd;
 
-  constructor({ names, nodes, edges, shapes, landmarks, shores, barriers }) {
+  /** Without `tollRoads`, only the few tolls that the roads' source marks are known. */
+  constructor({ names, nodes, edges, shapes, landmarks, shores, barriers }, tollRoads) {
     this.#names = names;
     this.#nodes = nodes;
     this.#edges = edges;
+    this.#tollRoads = tollRoads ?? { names: SOURCE_TARIFFS, edges: { tariff: edges.toll } };
     this.size = nodes.lat.length;
     this.land = new Land({ shores, barriers });
     /** Line n is the shape of edge n. The edges after those are straight local links. */
@@ -84,8 +90,14 @@ export class RoadNetwork {
     return this.#edges.kind[edge];
   }
 
-  hasToll(edge) {
-    return this.#edges.toll[edge] === 1;
+  nameOf(edge) {
+    return this.#names[this.#edges.name[edge]];
+  }
+
+  /** `{ country, basis, percent, isAvoidable }`, or null on a free road. */
+  tariffOf(edge) {
+    const { names, edges } = this.#tollRoads;
+    return edge < this.shapedEdges ? names[edges.tariff[edge]] : null;
   }
 
   kmOf(edge) {
@@ -107,8 +119,8 @@ export class RoadNetwork {
       edge < this.shapedEdges ? this.shapes.pointsOf(edge) : ends.map((end) => this.pointOf(end));
     return {
       kind: this.kindOf(edge),
-      name: this.#names[this.#edges.name[edge]],
-      hasToll: this.hasToll(edge),
+      name: this.nameOf(edge),
+      tariff: this.tariffOf(edge),
       km: this.kmOf(edge),
       seconds: this.secondsOf(edge),
       points: from === ends[0] ? points : points.reverse(),

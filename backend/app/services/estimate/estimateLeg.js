@@ -3,6 +3,7 @@ import { haversineKm } from "#domain/geo/distance.js";
 import { totalOf } from "../routing/legTotals.js";
 import { isAbsurdDetour } from "./absurdDetour.js";
 import { approachesTo, guessBetween, partOfRoad, reversed } from "./approaches.js";
+import { offTollRoad, tollPenalty } from "./avoidingTolls.js";
 import { toLegOption } from "./legOption.js";
 import { likelyKm } from "./likelyKm.js";
 import { otherPaths } from "./otherPaths.js";
@@ -13,10 +14,9 @@ import { isOnlyByWilderness } from "./wilderness.js";
 // Places this near are neighbours, with a local road of their own.
 const NEIGHBOURS_KM = 15;
 // What cannot be avoided altogether is kept short.
-const AVOIDED_PENALTY = 4;
+const FERRY_PENALTY = 4;
 
-const tolled = (seconds, hasToll, avoid) =>
-  seconds * (hasToll && avoid.tolls ? AVOIDED_PENALTY : 1);
+const tolled = (seconds, tariff, avoid) => seconds * (avoid.tolls ? tollPenalty(tariff) : 1);
 
 /** The ways between two places on the same stretch of main road, which pass no junction. */
 const waysAlongOneRoad = (starts, ends) =>
@@ -40,11 +40,11 @@ function waysOverNetwork(network, allStarts, allEnds, { avoid, alternatives }) {
   const [starts, ends] = joined(network, allStarts, allEnds, !ferryFree);
   if (starts.length === 0) return [];
 
-  const ferryPenalty = ferryFree ? Infinity : AVOIDED_PENALTY;
+  const ferryPenalty = ferryFree ? Infinity : FERRY_PENALTY;
   const costOf = (edge) => {
     const seconds = network.secondsOf(edge);
     if (avoid.ferries && network.kindOf(edge) === KIND.ferry) return seconds * ferryPenalty;
-    return tolled(seconds, network.hasToll(edge), avoid);
+    return tolled(seconds, network.tariffOf(edge), avoid);
   };
   const best = quickestPath(network, starts, ends, costOf);
   if (isOnlyByWilderness(network, best, starts, ends)) return [];
@@ -75,7 +75,7 @@ function atLikelyLength(ways, trip) {
 /** The ways from one place to another, quickest first, each as its stretches. */
 function waysBetween(network, from, to, { avoid = {}, alternatives } = {}) {
   const costOf = (stretches) =>
-    stretches.reduce((sum, { seconds, hasToll }) => sum + tolled(seconds, hasToll, avoid), 0);
+    stretches.reduce((sum, { seconds, tariff }) => sum + tolled(seconds, tariff, avoid), 0);
   const [starts, ends] = [from, to].map((place) =>
     approachesTo(network, place).map((way) => ({ ...way, cost: costOf(way.stretches) })),
   );
@@ -92,7 +92,8 @@ function waysBetween(network, from, to, { avoid = {}, alternatives } = {}) {
   ].sort((first, second) => costOf(first) - costOf(second));
   if (!quickest) return [];
   const ways = quickest === overNetwork[0] ? overNetwork : [quickest];
-  return atLikelyLength(ways, { straightKm, hilliness, isOverLand });
+  const driven = avoid.tolls ? ways.map((way) => way.map(offTollRoad)) : ways;
+  return atLikelyLength(driven, { straightKm, hilliness, isOverLand });
 }
 
 /** Up to three ways to drive from one place to another; none where no sensible one is known. */

@@ -1,4 +1,5 @@
 import { totalOf } from "../routing/legTotals.js";
+import { estimateCharges } from "../tolls/estimateCharges.js";
 import { KIND } from "./roadKinds.js";
 
 /** One way to drive a leg, as the planner takes it, from its stretches in driving order. */
@@ -19,12 +20,14 @@ export function toLegOption(stretches) {
       roads.at(-1).km += km;
     }
   }
+  const charges = estimateCharges(stretches);
   return {
     distanceKm: kmOf(({ kind }) => kind !== KIND.ferry),
     ferryKm: kmOf(({ kind }) => kind === KIND.ferry),
     guessedKm: kmOf(({ kind }) => kind === KIND.local),
     seconds: totalOf(stretches, "seconds"),
-    hasToll: stretches.some(({ hasToll, km }) => hasToll && km > 0),
+    hasToll: charges.length > 0,
+    charges,
     points,
     guessed,
     roads,

@@ -17,7 +17,7 @@ function narrowestType(values) {
   return COLUMN_TYPES.findIndex(({ BYTES_PER_ELEMENT: bytes }) => widest < 2 ** (bytes * 8 - 1));
 }
 
-/** `tables` is `{ table: { column: numbers } }`, and `names` a list of road names. */
+/** `tables` is `{ table: { column: numbers } }`, and `names` a list of what some numbers stand for. */
 export function writePack(file, { names, ...tables }) {
   const columns = Object.entries(tables).flatMap(([table, columnsByName]) =>
     Object.entries(columnsByName).map(([column, values]) => {

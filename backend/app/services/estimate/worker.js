@@ -1,9 +1,8 @@
 import { approachesTo } from "./approaches.js";
 import { estimateLeg } from "./estimateLeg.js";
-import { WORLD_ROADS_FILE, readPack } from "./packFile.js";
-import { RoadNetwork } from "./RoadNetwork.js";
+import { readWorldNetwork } from "./worldNetwork.js";
 
-const network = new RoadNetwork(readPack(WORLD_ROADS_FILE));
+const network = readWorldNetwork();
 
 export const leg = ({ from, to, choices }) => estimateLeg(network, from, to, choices);
 

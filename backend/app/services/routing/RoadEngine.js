@@ -12,8 +12,8 @@ export const ENGINE_THREADS = 3;
 /** A place farther than this from a road is off the map. */
 export const FARTHEST_ROAD_M = 500;
 
-// Too few points, no road near, no path, and the two kinds of matching that failed.
-const NO_MATCH_CODES = [123, 171, 442, 443, 444];
+// Too few points, no road near, points too far apart, no path, and the two kinds of matching that failed.
+const NO_MATCH_CODES = [123, 171, 172, 442, 443, 444];
 
 // The engine fails on the North Pole, which lies in no tile.
 const toEnginePoint = ({ lat, lng }) => ({ lat: Math.min(lat, 89.9), lon: lng });

@@ -5,8 +5,8 @@ import { haversineKm } from "#domain";
 import { ApiError } from "../../core/ApiError.js";
 import { keepsClear } from "./avoiding.js";
 import { findClosures } from "./closures.js";
+import { findDetails } from "./legDetails.js";
 import { RoadEngine } from "./RoadEngine.js";
-import { findRoads } from "./roadNames.js";
 import { LONGEST_LEG_KM, MOST_AVOIDED_POINTS, SHAPE_PRECISION } from "./valhalla.js";
 
 // Too far apart, in unconnected regions, no road near, no path.
@@ -25,6 +25,8 @@ function toLegOption({ summary, legs: [{ shape, maneuvers }] }) {
     ferryKm,
     seconds: summary.time,
     hasToll: summary.has_toll,
+    // A motorway that needs a vignette is not always mapped as tolled.
+    mayCharge: summary.has_toll || summary.has_highway,
     closures: [],
     shape,
     // Decoded on first use, since a suggested order needs only the figures.
@@ -69,8 +71,8 @@ export class Router {
     return [...options, ...(await this.#openDetour(from, to, options, { costs, signal }))];
   }
 
-  roadsOf({ shape }, signal) {
-    return findRoads(this.#engine, shape, signal);
+  roadsOf(option, signal) {
+    return findDetails(this.#engine, option, signal);
   }
 
   /** Why there is no leg: `offMap` (an index), `isTooFar`, or the end that `isolated` lies at. */

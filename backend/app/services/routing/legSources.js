@@ -1,7 +1,7 @@
 // A source of legs has:
 // - `leg(from, to, wishes)`, the ways between two points;
 // - `whyNoLeg(waypoints, [from, to], signal)`, for when there are none;
-// - `roadsOf(option, signal)`, for an option that does not come with its `roads`.
+// - `roadsOf(option, signal)`, the `{ roads, charges }` of an option that does not come with them.
 
 /** The detailed map alone. Throws its 503 where there is none. */
 export function detailedLegs(router) {

@@ -48,10 +48,12 @@ export class LegFinder {
     return this.#found.get(key);
   }
 
-  /** Gives the options their `roads`. That takes an engine call each, so ask only for those shown. */
+  /** Gives the options `roads` and `charges`, at an engine call each: ask only for those shown. */
   async nameRoads(options) {
     const name = async (option) => {
-      option.roads ??= await this.#inTurn(() => this.#source.roadsOf(option, this.#wishes.signal));
+      if (option.roads) return;
+      const found = await this.#inTurn(() => this.#source.roadsOf(option, this.#wishes.signal));
+      Object.assign(option, found);
     };
     await Promise.all([...new Set(options)].map(name));
   }

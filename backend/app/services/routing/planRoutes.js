@@ -7,6 +7,7 @@ import { composeTrips, fastestTrip } from "./alternatives.js";
 import { figuresOf } from "./legTotals.js";
 import { LegFinder, legsOf } from "./legs.js";
 import { nameTrips } from "./roadNames.js";
+import { tollsOf } from "./tripTolls.js";
 
 // A house behind its garden is nearer than this.
 const OFF_ROAD_M = 150;
@@ -47,7 +48,7 @@ function closuresOf(trip) {
 const toRouteOption = (trip) => ({
   polyline: polyline.encode([].concat(...trip.map(({ points }) => points))),
   ...figuresOf(trip),
-  hasToll: trip.some(({ hasToll }) => hasToll),
+  ...tollsOf(trip),
   legs: trip.map((leg) => ({ ...figuresOf([leg]), ...(leg.isEstimate && { isEstimate: true }) })),
   closures: closuresOf(trip),
   isEstimate: trip.some(({ isEstimate }) => isEstimate),

@@ -15,11 +15,10 @@ function commonName(names) {
 }
 
 /**
- * `{ name, km }` for each named piece of an encoded line. The engine's manoeuvres will not do: one
+ * `{ name, km }` for each named piece of a traced line. The engine's manoeuvres will not do: one
  * that goes straight on keeps its first street's name for a whole motorway.
  */
-export async function findRoads(engine, line, signal) {
-  const { edges } = await engine.trace(line, ROAD_ATTRIBUTES, signal);
+export function namedRoads(edges) {
   return edges
     .filter(({ names, use }) => names?.length > 0 && !use.includes("ferry"))
     .map(({ names, length }) => ({ name: commonName(names), km: length }));
