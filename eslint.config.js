@@ -88,7 +88,14 @@ const PLATFORM_BRANCHES = ["OS", "select"].map((property) => ({
 }));
 
 export default defineConfig([
-  globalIgnores(["frontend/dist", "frontend/ios", "frontend/android", ".cache", "test-results"]),
+  globalIgnores([
+    "frontend/dist",
+    "frontend/ios",
+    "frontend/android",
+    ".cache",
+    "test-results",
+    "backend/app/templates/packs",
+  ]),
   js.configs.recommended,
   {
     rules: {
@@ -101,6 +108,12 @@ export default defineConfig([
     files: ["backend/**", "scripts/**", "bench/**", "e2e/**", "domain/tests/**", "*.js"],
     languageOptions: { globals: globals.node },
   },
+  // Browsers, Node and Expo's runtime all have these.
+  {
+    files: ["domain/pay/fragment.js"],
+    languageOptions: { globals: { atob: "readonly", btoa: "readonly", TextDecoder: "readonly" } },
+  },
+  { files: ["backend/app/templates/browser/**"], languageOptions: { globals: globals.browser } },
   // Callbacks given to Playwright run in the page.
   { files: ["e2e/**", "bench/**"], languageOptions: { globals: globals.browser } },
   {
@@ -143,6 +156,7 @@ export default defineConfig([
       // Tables of names and signs, and the API's own English.
       "domain/{catalogue,language,share,stored}/**",
       "domain/money/{currency*,units,working}.js",
+      "domain/pay/schemes.js",
     ],
     plugins: { lingui },
     rules: { "lingui/no-unlocalized-strings": ["error", BARE_TEXT] },

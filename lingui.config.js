@@ -19,7 +19,7 @@ export default {
       include: ["frontend/src", "frontend/config", "domain", "backend/app/templates"].map(
         (folder) => `<rootDir>/${folder}`,
       ),
-      exclude: ["**/tests/**"],
+      exclude: ["**/tests/**", "**/packs/**"],
     },
   ],
 };

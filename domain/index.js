@@ -42,6 +42,7 @@ export { planRestore } from "./backup/restore.js";
 export { ledgerTable } from "./backup/table.js";
 export * from "./language/index.js";
 export * from "./ledger/index.js";
+export * from "./pay/index.js";
 export * from "./people/index.js";
 export * from "./share/index.js";
 export * from "./stored/index.js";

@@ -14,6 +14,8 @@ export const LIMITS = {
   extraLabel: 40,
   title: 80,
   howToPay: 200,
+  accountHolder: 70,
+  linkLifeMs: 7 * 24 * 60 * 60 * 1000,
   debtNote: 80,
   storedLinePoints: 300,
   backupMegabytes: 64,

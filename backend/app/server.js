@@ -3,6 +3,7 @@ import { serializerCompiler, validatorCompiler } from "fastify-type-provider-zod
 
 import { allowOtherOrigins } from "./api/crossOrigin.js";
 import { refuseUnknownPath, sendConnectionError, sendError } from "./api/errorHandler.js";
+import { LinkTurns } from "./api/LinkTurns.js";
 import { describeApi } from "./api/openApi.js";
 import { limitRate, proxyTrust } from "./api/rateLimits.js";
 import baseMapRoutes from "./api/routes/baseMap.js";
@@ -70,8 +71,9 @@ export async function buildServer(config) {
     await api.register(routingRoutes, { maps });
     await api.register(placeRoutes, { maps });
     await api.register(priceRoutes, { db });
-    await api.register(shareRoutes, { config, store });
-    await api.register(sharePageRoutes, { config, store, prefix: "/s" });
+    const turns = new LinkTurns();
+    await api.register(shareRoutes, { config, store, turns });
+    await api.register(sharePageRoutes, { config, store, turns, prefix: "/s" });
   });
   return server;
 }

@@ -7,7 +7,7 @@ import Pbf from "pbf";
 
 import { loadConfig } from "../app/core/config.js";
 import { buildServer } from "../app/server.js";
-import { BaseMap, MOST_WAITING } from "../app/services/basemap/BaseMap.js";
+import { BaseMap, MOST_TILES_EACH } from "../app/services/basemap/BaseMap.js";
 import { joinLines } from "../app/services/basemap/joinLines.js";
 import { sampleDataDir } from "./support/maps.js";
 import { backendForSuite } from "./support/server.js";
@@ -126,14 +126,23 @@ describe("the queue of tiles", () => {
     const { baseMap, asked, release } = heldBaseMap();
     const leaving = new AbortController();
     const first = baseMap.tile(tile(0), signal);
-    const waiting = Array.from({ length: MOST_WAITING }, (_, index) =>
+    const waiting = Array.from({ length: MOST_TILES_EACH - 1 }, (_, index) =>
       baseMap.tile(tile(index + 1), leaving.signal),
     );
-    await assert.rejects(baseMap.tile(tile(99), signal), { statusCode: 503, code: "busy" });
+    await assert.rejects(baseMap.tile(tile(999), signal), { statusCode: 503, code: "busy" });
     leaving.abort();
     release(null);
     await Promise.allSettled([first, ...waiting]);
     assert.deepEqual(asked, [0]);
+  });
+
+  test("lets another client's tile pass a hundred of the first's", async () => {
+    const { baseMap, asked, release } = heldBaseMap();
+    const flood = Array.from({ length: 100 }, (_, x) => baseMap.tile(tile(x), signal, "first"));
+    const other = baseMap.tile(tile(500), signal, "second");
+    release(null);
+    await Promise.all([...flood, other]);
+    assert.deepEqual(asked.slice(0, 3), [0, 500, 1]);
   });
 
   test("makes a tile once, and again for a new map", async () => {

@@ -16,32 +16,69 @@ const refusal = ({ status, body }) => [status, body.error?.code];
 describeOnEachDatabase(
   "the cap on links",
   (backend) => {
-    const api = shareClient(backend);
+    let clients = 0;
+    const newClient = () => shareClient(backend, `10.0.${++clients >> 8}.${clients % 256}`);
     const usedBytes = async () => Number((await backend.db("shares").sum({ n: "size" }))[0].n);
+    const applied = Array.from({ length: 500 }, (_, index) => tick("p0", null, `${index}.00`));
 
-    test("refuses new links first, then growth, until some have gone", async (t) => {
-      const token = randomBytes(32).toString("hex");
-      const first = { ...(await api.create(TRIP, token)).body, claimToken: token };
+    async function fill(clientOf) {
       const links = [];
-      let answer;
-      while ((answer = await api.create(crowdedTrip(60))).status === 201) links.push(answer.body);
+      for (;;) {
+        const answer = await clientOf().create(crowdedTrip(60));
+        if (answer.status !== 201) return { links, answer };
+        links.push(answer.body);
+      }
+    }
+
+    test("one client gets a tenth of it, and back what it deletes", async () => {
+      const [greedy, other] = [newClient(), newClient()];
+      const { links, answer } = await fill(() => greedy);
+      assert.deepEqual(refusal(answer), [429, "storage_share_used"]);
+      assert.ok((await usedBytes()) > 80_000 && (await usedBytes()) < 100_000);
+      assert.equal((await greedy.exchange(links[0], { applied })).status, 429);
+      assert.equal((await greedy.claim(links[0], "p1")).status, 200);
+      assert.equal((await other.create(crowdedTrip(60))).status, 201);
+
+      for (const link of links.slice(-2)) await greedy.remove(link);
+      assert.equal((await greedy.create(TRIP)).status, 201);
+    });
+
+    test("one client's claims cannot fill it either", async () => {
+      const greedy = newClient();
+      const reportIds = (part) => Array.from({ length: 20 }, (_, id) => `${part} ${id}`.padEnd(128));
+      const parts = Array.from({ length: 30 }, (_, part) =>
+        tick("p0", null, "0.01", { reportIds: reportIds(part) }),
+      );
+      const link = await greedy.newLink({ ...crowdedTrip(2), applied: parts });
+      assert.equal((await greedy.claim(link, "p0")).status, 200);
+      assert.equal((await greedy.claim(link, "p1")).status, 429);
+      assert.equal((await newClient().claim(link, "p1")).status, 200);
+    });
+
+    test("many are refused new links first, then growth, but never a claim", async (t) => {
+      const token = randomBytes(32).toString("hex");
+      await newClient().create(TRIP, token);
+      const { links, answer } = await fill(newClient);
       assert.deepEqual(refusal(answer), [507, "storage_full"]);
       assert.match(answer.body.error.message, /storage for links is full/);
       assert.ok((await usedBytes()) > 890_000 && (await usedBytes()) <= 900_000);
 
-      assert.equal((await api.create(TRIP, token)).status, 201);
-      assert.equal((await api.claim(first, "ben")).status, 200);
-      const applied = Array.from({ length: 500 }, (_, index) => tick("p0", null, `${index}.00`));
-      assert.equal((await api.exchange(links[0], { applied })).status, 200);
-      assert.deepEqual(refusal(await api.exchange(links[1], { applied })), [507, "storage_full"]);
-      assert.equal((await api.claims(first)).length, 1);
+      assert.equal((await newClient().create(TRIP, token)).status, 201);
+      const grow = (link) => newClient().exchange(link, { applied });
+      assert.equal((await grow(links[0])).status, 200);
+      assert.deepEqual(refusal(await grow(links[1])), [507, "storage_full"]);
+      for (let count = 0; (await usedBytes()) < 1_001_000; count++) {
+        const claim = await newClient().claim(links[1 + Math.floor(count / 60)], `p${count % 60}`);
+        assert.equal(claim.status, 200);
+      }
+      assert.equal((await newClient().claims(links[1])).length, 60);
 
-      assert.equal((await api.remove(links[0])).status, 204);
-      await ageLink(backend.db, links[1], 8);
-      await api.read(links[1]);
+      for (const link of links.slice(0, 3)) await newClient().remove(link);
+      await ageLink(backend.db, links[3], 8);
+      await newClient().read(links[3]);
       const later = Date.now() + 30_000;
       t.mock.method(Date, "now", () => later);
-      assert.equal((await api.create(crowdedTrip(60))).status, 201);
+      assert.equal((await newClient().create(crowdedTrip(60))).status, 201);
     });
   },
   { LINK_STORAGE_MB: "1" },

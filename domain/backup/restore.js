@@ -1,5 +1,6 @@
 // How a backup's records meet the device's. Both are data by key, and restoring is safe to repeat.
 import { mergeEntries } from "../ledger/entries.js";
+import { payDetailsOf } from "../people/identity.js";
 import { joinLinkPeople } from "../share/upload.js";
 import { splitKey } from "../stored/index.js";
 import { chosenCopy, laterCopy } from "../trip/revisions.js";
@@ -96,8 +97,8 @@ export function planRestore(own, backup, answers = {}) {
   for (const { own: person, other } of matched) {
     const revision = (other.revision ?? 0) + 1;
     incoming[`person:${other.id}`] = { ...other, mergedInto: person.id, revision };
-    const howToPay = person.howToPay || other.howToPay;
-    if (howToPay) result[`person:${person.id}`] = { ...person, howToPay };
+    const details = payDetailsOf(person, other);
+    if (details.howToPay) result[`person:${person.id}`] = { ...person, ...details };
   }
   for (const pair of sameDays(own, backup)) {
     const { own: trip, other } = pair;

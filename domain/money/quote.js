@@ -24,6 +24,11 @@ function costsOf(trip) {
   const summary = {
     energy: text(sumOf(energy.outlays)),
     total: text(sumOf(energy.outlays) + sumOf(extras)),
+    energyOutlays: energy.outlays.map(({ units, paidBy, quantity }) => ({
+      amount: text(units),
+      paidBy,
+      quantity,
+    })),
     otherCars: otherCars.map(({ units }) => text(units)),
     pricedEnergy: energy.priced === null ? null : text(energy.priced),
     covered: energy.covered,
@@ -65,7 +70,7 @@ function settle(trip, { outlays, advances, shares }) {
 /**
  * The trip's cost before it is split: `{ energy, total }`. `pricedEnergy` is the part that the
  * `covered` quantities of the receipts leave, and `hasSurplus` says that they hold far more.
- * `otherCars` has each one's cost, which is in the total and not in `energy`.
+ * `energyOutlays` add up to `energy`. `otherCars` has each one's cost, which is only in the total.
  */
 export const priceTrip = (trip) => costsOf(trip).summary;
 

@@ -1,7 +1,7 @@
 // Everyone whom the device knows. `trips` are latest first throughout.
 import { InputError } from "../InputError.js";
 import { t } from "../language/index.js";
-import { ORGANISER_ID, whoIs } from "./identity.js";
+import { ORGANISER_ID, payDetailsOf, whoIs } from "./identity.js";
 import { nameKey } from "./names.js";
 
 /**
@@ -68,7 +68,7 @@ export function mergePeople(person, into, { haveBalance }) {
     );
   }
   return [
-    { id: into.id, howToPay: into.howToPay || person.howToPay },
+    { id: into.id, ...payDetailsOf(into, person) },
     { id: person.id, mergedInto: into.id },
   ];
 }

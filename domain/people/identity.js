@@ -11,11 +11,19 @@ export const personSchema = z.object({
   isUnnamed: z.optional(z.boolean()),
   mergedInto: z.optional(z.string()),
   howToPay: z.optional(z.string()),
+  /** The name on their bank account. */
+  accountHolder: z.optional(z.string()),
   /** For a namesake who was split off: who from, and the entries that turned out to be theirs. */
   splitFrom: z.optional(z.object({ personId: z.string(), entryIds: z.array(z.string()) })),
   /** Counts the changes, so that the later of two copies can be told without a clock. */
   revision: z.optional(z.int()),
 });
+
+/** How to pay two who are one person: as the first says, or else as the other does. */
+export function payDetailsOf(first, other) {
+  const { howToPay, accountHolder } = first.howToPay ? first : other;
+  return { howToPay, ...(accountHolder && { accountHolder }) };
+}
 
 /** The id that stands for a person once merges are followed. Null is the organiser. */
 export function whoIs(personId, people) {

@@ -1,4 +1,4 @@
 export * from "./directory.js";
 export * from "./identify.js";
 export * from "./identity.js";
-export { isLikeName, isSameName } from "./names.js";
+export { countOfName, isLikeName, isSameName } from "./names.js";

@@ -7,3 +7,8 @@ export const isSameName = (first, second) => nameKey(first) === nameKey(second);
 
 /** The same but for accents too, which is enough to suggest a person. */
 export const isLikeName = (first, second) => fold(nameKey(first)) === fold(nameKey(second));
+
+const SEVERAL = /\S ?[&+] ?\S| (and|And|und|y|et|e|ed) |^(The|the|Die|Los|Les) \S+s$/;
+
+/** The number that a verb agrees with: 2 for a name such as "Ben and Cleo", or else 1. */
+export const countOfName = (name = "") => (SEVERAL.test(name) ? 2 : 1);

@@ -10,7 +10,10 @@ import { DISTANCE_UNITS } from "../money/units.js";
 import { hasVisibleText } from "../text.js";
 import { MAX_LINE_PIECES } from "./publicLine.js";
 
-const COST_KINDS = ["fuel", "charging", "toll", "parking", "other"];
+export const COST_KINDS = [
+  ...["fuel", "charging", "distance", "seats", "car"],
+  ...["toll", "vignette", "parking", "ferry", "other"],
+];
 
 export const LINK_LIMITS = {
   applied: 1000,
@@ -19,6 +22,9 @@ export const LINK_LIMITS = {
   claimsPerDebt: 20,
   reportsSeen: 10_000,
   formerPeople: 200,
+  costs: 200,
+  days: 100,
+  payees: 100,
 };
 
 const MAX_POLYLINE_LENGTH = 100_000;
@@ -69,14 +75,48 @@ const polylines = listOf(z.string(), MAX_LINE_PIECES)
 const person = z.object({ participantId, name: text(LIMITS.personName) });
 const party = participantId.nullable().describe("A participantId, or null for the organiser.");
 
+const cost = z.object({
+  kind: z
+    .enum(COST_KINDS)
+    .describe("`distance` is a price per km or mile, `seats` one per seat, and `car` another car."),
+  amount,
+  paidBy: party.optional(),
+  typicalAsOf: z
+    .string()
+    .regex(/^\d{4}-(0[1-9]|1[0-2])$/, 'Must be a month, such as "2026-10".')
+    .optional()
+    .describe("The page calls the cost a typical figure or a guess, of that month."),
+});
+
+const statementDay = z.object({
+  day: z.iso.date(),
+  amount: z
+    .string()
+    .regex(/^-?\d{1,16}(\.\d{1,20})?$/, 'Must be an amount, such as "10.53" or "-4.20".')
+    .describe("What is open of it. Below zero, it is owed the other way."),
+  isDebt: z.boolean().optional().describe("A debt with no trip behind it."),
+});
+
+const payDigests = listOf(
+  z.object({ to: party, digest: z.string().regex(/^[0-9a-f]{32}$/, "Must be 32 hex digits.") }),
+  LINK_LIMITS.payees,
+)
+  .optional()
+  .describe(
+    "Proves each payee's details after the # of the address. Left out, the last list stays.",
+  );
+
 const payloadFields = {
   kind: z.literal("statement").optional().describe("What two people owe across several trips."),
   tripCount: z.int().min(1).optional().describe("How many trips a statement covers."),
+  days: listOf(statementDay, LINK_LIMITS.days).optional().describe("What a statement is made of."),
   title: text(LIMITS.title),
+  date: z.iso.date().optional(),
   distanceKm: z.number().min(0).max(LIMITS.distanceKm),
   distanceUnit: z.enum(Object.keys(DISTANCE_UNITS)).optional().describe("For display only."),
   isEstimate: z.boolean().optional().describe("The page calls the distance an estimate."),
   total: amount,
+  lacksTolls: z.boolean().optional().describe("The total says that tolls are not included."),
   currency,
   polyline: polyline.nullish(),
   polylines: polylines.optional().describe("A line in pieces."),
@@ -84,7 +124,8 @@ const payloadFields = {
   transfers: listOf(z.object({ from: party, to: party, amount }), LIMITS.participants)
     .optional()
     .describe("Who pays whom. Without it, each line above zero owes the organiser."),
-  costs: listOf(z.object({ kind: z.enum(COST_KINDS), amount }), COST_KINDS.length).optional(),
+  costs: listOf(cost, LINK_LIMITS.costs).optional(),
+  payDigests,
   formerPeople: listOf(person, LINK_LIMITS.formerPeople)
     .optional()
     .describe("People who left the trip with money paid or due back."),
@@ -120,7 +161,7 @@ const ledgerFields = {
   ),
 };
 
-function findFaultInPeople({ lines, formerPeople = [], transfers = [] }) {
+function findFaultInPeople({ lines, formerPeople = [], transfers = [], costs = [] }) {
   const known = new Set([null]);
   for (const [key, people] of Object.entries({ lines, formerPeople })) {
     for (const [index, { participantId: id }] of people.entries()) {
@@ -128,6 +169,8 @@ function findFaultInPeople({ lines, formerPeople = [], transfers = [] }) {
       known.add(id);
     }
   }
+  const unpaid = costs.findIndex(({ paidBy = null }) => !known.has(paidBy));
+  if (unpaid >= 0) return { path: ["costs", unpaid, "paidBy"], message: "Must be on the trip." };
   const stray = transfers.findIndex(
     ({ from, to }) => from === to || !known.has(from) || !known.has(to),
   );
@@ -135,8 +178,9 @@ function findFaultInPeople({ lines, formerPeople = [], transfers = [] }) {
   return { path: ["transfers", stray], message: "Must be between two people on the trip." };
 }
 
-function findFaultInAmounts({ total, currency: code, lines, costs, transfers }) {
-  const amounts = Object.entries({ lines, costs, transfers }).flatMap(([key, entries = []]) =>
+function findFaultInAmounts({ total, currency: code, lines, costs, transfers, days: signed }) {
+  const days = signed?.map((day) => ({ amount: day.amount.replace("-", "") }));
+  const amounts = Object.entries({ lines, costs, transfers, days }).flatMap(([key, entries = []]) =>
     entries.map((entry, index) => [[key, index, "amount"], entry.amount]),
   );
   for (const [path, value] of [[["total"], total], ...amounts]) {
@@ -174,6 +218,7 @@ export const shareUploadSchema = z
 
 export const recordExchangeSchema = z.object({
   ...ledgerFields,
+  payDigests,
   isOutdated: z.boolean().optional().describe("The trip's amounts have changed since the upload."),
   isEnding: z.boolean().optional().describe("Expires the link now, so that no claim can follow."),
 });

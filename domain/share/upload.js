@@ -3,10 +3,12 @@
 import { sha256 } from "@noble/hashes/sha2.js";
 import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 
+import { workingOf } from "../ledger/balances.js";
 import { tripDebts } from "../ledger/tripDebts.js";
 import { ORGANISER_ID, whoIs } from "../people/identity.js";
 import { linkContent } from "../trip/link.js";
 import { publicPolylines } from "./publicLine.js";
+import { LINK_LIMITS } from "./schemas.js";
 
 const ID_BYTES = 5;
 
@@ -32,11 +34,12 @@ export function uploadOf(trip, ledger) {
   const party = (id) =>
     id === null ? sent.set(ORGANISER_ID, null).get(ORGANISER_ID) : idOnLink(id);
 
-  const { line, lines, transfers, ...content } = linkContent(trip);
+  const { line, lines, transfers, costs, ...content } = linkContent(trip);
   const upload = {
     ...content,
     lines: lines.map((one) => ({ ...one, participantId: idOnLink(one.participantId) })),
     transfers: transfers.map((one) => ({ ...one, from: party(one.from), to: party(one.to) })),
+    costs: costs.map((one) => ({ ...one, paidBy: one.paidBy && idOnLink(one.paidBy) })),
     polylines: publicPolylines(line),
     formerPeople: formerPeopleOf(trip, ledger).map(({ id, name }) => ({
       participantId: idOnLink(id),
@@ -59,13 +62,27 @@ export const peopleOfStatement = ({ from, to }) => [
   { participantId: PAYEE, personId: to },
 ];
 
+/** What is open of each of the latest trips and debts. Their titles and notes stay on the device. */
+const daysOf = (balance) =>
+  workingOf(balance)
+    .openLines.slice(-LINK_LIMITS.days)
+    .map(({ day, open, kind }) => ({
+      day,
+      amount: open,
+      ...(kind === "debt" && { isDebt: true }),
+    }));
+
 /** The same for a balance. `words` has the `title`, and the names of the `payer` and the `payee`. */
-export const statementUpload = ({ amount, currency, tripCount }, words) => ({
-  ...{ kind: "statement", title: words.title, distanceKm: 0, total: amount, currency },
-  ...(tripCount > 0 && { tripCount }),
-  lines: [
-    { participantId: PAYER, name: words.payer, amount },
-    { participantId: PAYEE, name: words.payee, amount: "0" },
-  ],
-  transfers: [{ from: PAYER, to: PAYEE, amount }],
-});
+export function statementUpload(balance, words) {
+  const { amount, currency, tripCount } = balance;
+  return {
+    ...{ kind: "statement", title: words.title, distanceKm: 0, total: amount, currency },
+    ...(tripCount > 0 && { tripCount }),
+    days: daysOf(balance),
+    lines: [
+      { participantId: PAYER, name: words.payer, amount },
+      { participantId: PAYEE, name: words.payee, amount: "0" },
+    ],
+    transfers: [{ from: PAYER, to: PAYEE, amount }],
+  };
+}

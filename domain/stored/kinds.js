@@ -13,6 +13,7 @@ import { currency, quantity, unitOf } from "../trip/schemas/fields.js";
 import {
   draftSchema,
   linkPeople,
+  payProofFields,
   transfers,
   tripOutline,
   tripSchema,
@@ -66,6 +67,7 @@ const statement = z.object({
   /** It is withdrawn as soon as its claims have been collected. */
   isEnding: z.optional(z.boolean()),
   ...statementFields,
+  ...payProofFields,
 });
 
 /** What is still to be done on the server about the link with that `id`. */
@@ -133,5 +135,6 @@ export const RECORD_KINDS = {
   track: { schema: chunkSchema },
   "location-was-granted": { schema: z.boolean() },
   "backup-offer": { schema: z.object({ at: z.number(), tripCount: z.int() }) },
+  "asked-how-to-pay": { schema: z.array(z.string()) },
   "unreadable-seen": { schema: z.array(z.string()) },
 };

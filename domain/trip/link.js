@@ -1,14 +1,13 @@
 import { sha256 } from "@noble/hashes/sha2.js";
 import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 
-import { sumAmounts } from "../money/amounts.js";
-import { distanceInKm } from "../money/units.js";
+import { isZeroAmount } from "../money/amounts.js";
+import { ENERGY_UNITS, distanceInKm } from "../money/units.js";
 import { readDraft, valuesOf } from "./readDraft.js";
 import { publicTitle } from "./title.js";
 import { isEstimated } from "./tripDistance.js";
 
 const DIGEST_BYTES = 6;
-const COST_KINDS = { toll: "toll", parking: "parking", ferry: "other", other: "other" };
 
 /** "none", "gone", "outdated" (the trip has changed since it was uploaded) or "current". */
 export function linkState({ link, result }, now) {
@@ -17,16 +16,19 @@ export function linkState({ link, result }, now) {
   return link.digest === result.digest ? "current" : "outdated";
 }
 
-/** The total by kind of cost. An extra's own name stays on the device. */
-function costsByKind({ currency }, { cost, extras, energyType }) {
-  const included = valuesOf(extras).filter((extra) => extra.included);
-  const kinds = [...new Set(included.map(({ type }) => COST_KINDS[type]))];
-  const amountsOf = (kind) =>
-    included.filter(({ type }) => COST_KINDS[type] === kind).map((extra) => extra.cost);
-  return [
-    { kind: energyType === "electric" ? "charging" : "fuel", amount: cost.energy },
-    ...kinds.map((kind) => ({ kind, amount: sumAmounts(amountsOf(kind), currency) })),
-  ];
+/** Each cost's kind and payer, who is null for the organiser. An extra's name stays on the device. */
+function costsOf({ cost, extras, energyType, counted }) {
+  const driverId = counted.find(({ isDriver }) => isDriver)?.id ?? null;
+  const energy = cost.energyOutlays.map(({ amount, paidBy, quantity }) => {
+    const isCharge = quantity ? ENERGY_UNITS[quantity.unit].electric : energyType === "electric";
+    return { kind: isCharge ? "charging" : "fuel", amount, paidBy: counted[paidBy]?.id };
+  });
+  const others = valuesOf(extras)
+    .filter(({ included }) => included)
+    .map(({ type, cost: amount, paidBy }) => ({ kind: type, amount, paidBy }));
+  return [...energy, ...others]
+    .filter(({ amount }) => !isZeroAmount(amount))
+    .map((one) => ({ ...one, paidBy: one.paidBy ?? driverId }));
 }
 
 /** The line, and everything along it that must stay hidden. */
@@ -55,12 +57,13 @@ export function linkContent({ input, result }) {
   const reading = readDraft(input);
   return {
     title: publicTitle({ input, result }),
+    date: input.date,
     distanceKm: distanceInKm(result.distance),
     distanceUnit: result.distance.unit,
     ...(isEstimated(input) && { isEstimate: true }),
     total: result.total,
     currency: input.currency,
-    costs: costsByKind(input, reading),
+    costs: costsOf(reading),
     lines: input.participants.map(({ id, name }) => ({
       participantId: id,
       name,

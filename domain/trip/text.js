@@ -14,6 +14,7 @@ const TEXTS = {
   extraLabel: { tooLong: (limit) => t("The name can be at most {limit} characters.", { limit }) },
   title: { tooLong: (limit) => t("Title can be at most {limit} characters.", { limit }) },
   debtNote: { tooLong: (limit) => t("The note can be at most {limit} characters.", { limit }) },
+  accountHolder: { tooLong: nameTooLong },
   howToPay: { tooLong: (limit) => t("The details can be at most {limit} characters.", { limit }) },
 };
 

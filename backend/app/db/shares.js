@@ -7,6 +7,8 @@ import { whenUnlocked } from "./writes.js";
 
 // The spacer, and about what a row and its index entries take beside their content.
 const ROW_BYTES = 2048;
+// A carful of people with a long route.
+const SMALL_ROW_BYTES = 12_000;
 
 const emptied = (...columns) => Object.fromEntries(columns.map((column) => [column, null]));
 
@@ -70,13 +72,19 @@ export function linkStore(db, capBytes) {
 
 export const findShare = async ({ rows }, id) => fromRow(await rows.load(id));
 
+/** The same, but nothing for a link that is large enough to take time. */
+export async function findSmallShare({ rows }, id) {
+  const row = await rows.load(id);
+  return row?.size <= SMALL_ROW_BYTES ? fromRow(row) : undefined;
+}
+
 /** Stores a new link, if there is room. False if the id is taken. */
-export async function insertShare(store, share) {
+export async function insertShare(store, share, client) {
   const { db, room } = store;
   const { id, tokenHash } = share;
   if (await findShare(store, id)) return false;
   const row = { id, token_hash: tokenHash, ...contentColumns(share) };
-  await room.take(row.size, { isNew: true });
+  await room.take(row.size, { client, kind: "link" });
   const inserted = await whenUnlocked(() =>
     db("shares").insert(row).onConflict("id").ignore().returning("id"),
   );
@@ -97,19 +105,25 @@ async function changeUnderLock(transaction, id, change) {
 /**
  * Saves and gives the link that `change(share)` returns. No other backend can write to it in
  * between. `change` runs first without the lock, since most exchanges bring nothing new.
+ * `writer` is whose room it takes: `{ client, kind }`.
  */
-export async function changeShare(store, id, change) {
+export async function changeShare(store, id, writer, change) {
   const { db, room } = store;
   const seen = await findShare(store, id);
   const wanted = change(seen);
   if (isDeepStrictEqual(wanted, seen)) return seen;
-  await room.take(contentColumns(wanted).size - contentColumns(seen).size, { isNew: false });
+  await room.take(contentColumns(wanted).size - contentColumns(seen).size, writer);
   return whenUnlocked(() =>
     db.transaction((transaction) => changeUnderLock(transaction, id, change)),
   );
 }
 
-export const deleteShare = ({ db }, id) => whenUnlocked(() => db("shares").where({ id }).delete());
+export async function deleteShare({ db, room }, share, client) {
+  const count = await whenUnlocked(() => db("shares").where({ id: share.id }).delete());
+  if (count > 0 && share.payload) {
+    await room.take(-contentColumns(share).size, { client, kind: "update" });
+  }
+}
 
 /** What expiry sets. A link keeps its id and, while it has uncollected claims, those and its date. */
 function erasure(db) {

@@ -17,6 +17,12 @@ const result = z.object({
   expiresAt: time,
 });
 
+const held = z.object({
+  claims: z.array(heldClaimSchema),
+  isExpired: z.boolean(),
+  digest: z.string().nullable().describe("The last upload's, until expiry."),
+});
+
 const GONE = { 404: "The link was deleted, or never existed", 410: "The link has expired" };
 const BAD_TOKEN = { 401: "No token was sent", 403: "The token belongs to another link" };
 const BAD_UPLOAD = {
@@ -24,10 +30,10 @@ const BAD_UPLOAD = {
   413: "The body is too large",
 };
 const NOT_WRITTEN = {
-  503: "The database stayed locked",
+  503: "The database stayed locked, or too many requests are waiting",
   507: "The storage for links, or the disk, is full",
 };
-const TOO_OFTEN = { 429: "Too many requests" };
+const TOO_OFTEN = { 429: "Too many requests, or the client's part of the storage is used" };
 
 export const shareRouteSchemas = {
   create: {
@@ -85,13 +91,15 @@ export const shareRouteSchemas = {
     params,
     body: recordExchangeSchema,
     response: {
-      200: z.object({
-        claims: z.array(heldClaimSchema),
-        isExpired: z.boolean(),
-        digest: z.string().nullable().describe("The last upload's, until expiry."),
-      }),
+      200: held,
       ...refusals({ ...BAD_UPLOAD, ...NOT_WRITTEN, ...BAD_TOKEN, ...TOO_OFTEN, 404: GONE[404] }),
     },
+  },
+  claims: {
+    summary: "Look at a link's claims, and change nothing",
+    security: [{ claimToken: [] }],
+    params,
+    response: { 200: held, ...refusals({ ...BAD_TOKEN, ...TOO_OFTEN, 404: GONE[404] }) },
   },
   claim: {
     summary: "Mark what one person owes as paid",

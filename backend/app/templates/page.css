@@ -66,7 +66,7 @@ footer {
 }
 h1,
 h2,
-.summary dd,
+.summary dt + dd,
 .figure {
   font: 700 1.5rem/1.2 var(--serif);
 }
@@ -106,7 +106,7 @@ header .caption {
   padding: 0;
   overflow: hidden;
 }
-svg {
+.summary svg {
   display: block;
   width: 100%;
   background: var(--raised);
@@ -179,13 +179,50 @@ ul,
   padding: 0;
   margin: 4px 0 -12px;
 }
-li,
+.line,
 .costs div {
   padding: 12px 0;
 }
 li {
+  display: block;
+  position: relative;
+  scroll-margin: 12px;
+}
+.line,
+:checked + .line .ways:not(:empty) {
   display: grid;
-  gap: 10px;
+  gap: 8px;
+}
+li > input {
+  position: absolute;
+  width: 100%;
+  height: 44px;
+  border: 0;
+  border-radius: 12px;
+  background: none;
+  appearance: none;
+  cursor: pointer;
+}
+:checked + .line {
+  margin: 6px -12px;
+  padding: 12px;
+  border-radius: 20px;
+  box-shadow: 0 0 0 2px var(--action);
+}
+.names {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 8px;
+  margin: 12px 0;
+}
+.names p,
+.ways,
+:checked + .line form,
+:checked + .line form button {
+  width: 100%;
+}
+small {
+  display: block;
 }
 li + li,
 .costs div + div {
@@ -198,7 +235,7 @@ h3 {
 .row > :first-child {
   flex: 1 1 6rem;
 }
-.row > :nth-child(2) {
+.row > :last-child {
   margin-left: auto;
 }
 .row b {
@@ -216,6 +253,9 @@ dd {
 }
 .working dd {
   white-space: nowrap;
+}
+.result {
+  border-top: 1px solid var(--rule);
 }
 .pill {
   padding: 6px 12px;
@@ -243,6 +283,7 @@ dd {
   color: var(--warning);
 }
 button,
+label,
 a {
   display: grid;
   place-content: center;
@@ -258,11 +299,51 @@ a {
   cursor: pointer;
 }
 .notice button,
-a {
+.question a {
   background: none;
   color: var(--action);
 }
+input:not(:checked) + .line button,
+.ways button,
+label {
+  min-width: 44px;
+  min-height: 44px;
+  padding: 0;
+  border: 0;
+  background: none;
+  color: var(--action);
+  font-size: 0.875rem;
+  text-decoration: underline;
+}
+.names label {
+  padding: 0 18px;
+  background: var(--accent);
+  color: #19396f;
+  font-size: 1rem;
+  text-decoration: none;
+}
+.code {
+  text-align: center;
+}
+.code svg {
+  width: min(100%, 220px);
+  border-radius: 12px;
+  background: #fff;
+  shape-rendering: crispEdges;
+}
+.code b {
+  display: inline;
+  font-size: inherit;
+}
+[hidden],
+.ways,
+:checked + .line label,
+button:not(.copied) > span + span,
+.copied > :first-child {
+  display: none;
+}
 button:active,
+label:active,
 a:active {
   opacity: 0.7;
 }

@@ -1,22 +1,26 @@
 import { createHash } from "node:crypto";
 import { readFileSync } from "node:fs";
 
-import { countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
+import { countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
 
 import { isStanding, ledgerShown } from "../services/shares/ledger.js";
+import { describeTotal } from "./costs.js";
 import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
 
-const STYLE = readFileSync(new URL("page.css", import.meta.url), "utf8").replace(
-  /\s*([{};])\s*/g,
-  "$1",
-);
+const readBeside = (file) => readFileSync(new URL(file, import.meta.url), "utf8").trim();
+
+const STYLE = readBeside("page.css").replace(/\s*([{};])\s*/g, "$1");
+const [PAGE_SCRIPT, PAY_SCRIPT] = ["packs/page.js", "packs/pay.js"].map(readBeside);
+
+const allowed = (text) => `'sha256-${createHash("sha256").update(text).digest("base64")}'`;
 
 // The data: image is an empty icon, which saves the browser a request for one.
 export const CONTENT_POLICY = [
   "default-src 'none'",
-  `style-src 'sha256-${createHash("sha256").update(STYLE).digest("base64")}'`,
+  `style-src ${allowed(STYLE)}`,
+  `script-src ${allowed(PAGE_SCRIPT)} ${allowed(PAY_SCRIPT)}`,
   "img-src data:",
   "base-uri 'none'",
   "form-action 'self'",
@@ -35,7 +39,9 @@ const NOTICE_TONES = {
 
 function render({ say, locale }, template, title, data) {
   const body = eta.render(template, { say, ...data });
-  return eta.render("layout", { locale, title, style: STYLE, body });
+  const scripts = data.offersPaying ? [PAGE_SCRIPT, PAY_SCRIPT] : [PAGE_SCRIPT];
+  const { preview } = data;
+  return eta.render("layout", { locale, title, preview, style: STYLE, scripts, body });
 }
 
 /** The figure beside the total, as a caption and a value. */
@@ -43,7 +49,7 @@ function describeExtent({ say, number }, payload) {
   const { kind, tripCount, distanceKm, distanceUnit = "km", isEstimate } = payload;
   if (kind === "statement") return tripCount && { caption: say("trips"), value: tripCount };
   const distance = number(fixDistance(distanceKm, distanceUnit).value);
-  const caption = say(isEstimate ? "estimatedDistance" : "distance");
+  const caption = say(isEstimate ? "estimatedDistance" : "knownDistance");
   return { caption, value: `${distance} ${distanceUnit}` };
 }
 
@@ -63,20 +69,30 @@ function describeClaim(wording, { payload }, debts, { claim, receipt }) {
   if (name === undefined) return null;
   const owesMore = debts.some((debt) => debt.from === claim.from && isOpen(debt));
   const amount = money(claim.amount, claim.currency);
-  const text = say(owesMore ? "markedInPart" : "marked", { name, amount });
+  const text = say(owesMore ? "markedInPart" : "marked", {
+    name,
+    amount,
+    count: countOfName(name),
+  });
   return { tone: "success", text, receipt };
 }
 
 /** After a form, the page tells of its `claim` and `receipt`, or gives the text named `notice`. */
 export function resultPage(wording, share, path, outcome = {}) {
-  const { say, money } = wording;
+  const { say, money, translate } = wording;
   const { payload } = share;
-  const { title, currency, costs = [] } = payload;
+  const { title, currency, date, lacksTolls } = payload;
   const ledger = ledgerShown(share);
   const count = countPaid(ledger.debts);
+  const total = money(payload.total, currency);
+  const people = describePeople(wording, payload, ledger);
+  const choices = people.filter(({ rows }) => rows.some(({ claim }) => claim));
+  const readerId = outcome.claim?.from ?? (choices.length === 1 && choices[0].participantId);
   return render(wording, "result", title, {
-    title,
-    path,
+    ...{ title, path, total, lacksTolls, choices },
+    preview: translate(lacksTolls ? TEXTS.previewLackingTolls : TEXTS.preview, { total }),
+    date: date && wording.date(date),
+    expiresFirst: share.expiresAt <= Date.parse(date),
     caption: say(payload.kind === "statement" ? "sharedStatement" : "sharedTrip"),
     notice: outcome.claim
       ? describeClaim(wording, share, ledger.debts, outcome)
@@ -84,10 +100,10 @@ export function resultPage(wording, share, path, outcome = {}) {
     isOutdated: share.isOutdated,
     drawing: share.drawing,
     extent: describeExtent(wording, payload),
-    total: money(payload.total, currency),
     count: count.owing > 0 && say("paidCount", count),
-    people: describePeople(wording, payload, ledger),
-    costs: costs.map(({ kind, amount }) => ({ name: say(kind), amount: money(amount, currency) })),
+    people: people.map((one) => ({ ...one, isChosen: one.participantId === readerId })),
+    offersPaying: choices.some(({ rows }) => rows.some(({ pay }) => pay)),
+    costs: describeTotal(wording, payload),
     expiry: say("expiry", { days: daysUntil(share.expiresAt) }),
   });
 }
@@ -96,12 +112,17 @@ export function confirmPage(wording, { payload }, path, debt, receipt) {
   const { say, money, translate } = wording;
   const { title } = payload;
   const names = namesOf(payload);
-  const [from, to] = [names.get(debt.from), names.get(debt.to)];
+  const [payer, payee] = [names.get(debt.from), names.get(debt.to)];
+  const count = countOfName(payer);
   const paid = money(debt.paid, debt.currency);
   return render(wording, "confirm", translate(TEXTS.confirmTitle, { title }), {
     title,
     path,
-    parties: say(to === undefined ? "payerAndOrganiser" : "payerAndPayee", { from, to }),
+    parties: say(payee === undefined ? "payerAndOrganiser" : "payerAndPayee", {
+      payer,
+      payee,
+      count,
+    }),
     amount: money(debt.open, debt.currency),
     remainder: !isZeroAmount(debt.paid) && say("remainder", { paid }),
     fields: { ...claimFields(debt), receipt },

@@ -1,8 +1,16 @@
 // Turns a link's debts into what the page says about each person.
-import { debtKey, isAsked, isOpen, isSameAmount, isZeroAmount, sumAmounts } from "#domain";
+import {
+  countOfName,
+  isAsked,
+  isOpen,
+  isSameAmount,
+  isZeroAmount,
+  sumAmounts,
+  sumsOfLines,
+} from "#domain";
 
 import { groupBy } from "../core/groupBy.js";
-import { oppositeKey, peopleOf } from "../services/shares/ledger.js";
+import { peopleOf } from "../services/shares/ledger.js";
 
 /** By id. The organiser has none. */
 export const namesOf = (payload) =>
@@ -28,63 +36,39 @@ const sumOf = (list, field, currency) =>
     currency,
   );
 
-/** Gives, for a debt, what was `asked`, `paid` and otherwise `cleared` in the opposite direction. */
-function oppositesIn({ debts, applied }) {
-  const [debtsByKey, partsByKey] = [groupBy(debts, debtKey), groupBy(applied, debtKey)];
-  const isPayment = ({ kind }) => kind === "payment";
-  return (debt) => {
-    const key = oppositeKey(debt);
-    const parts = partsByKey.get(key) ?? [];
-    const sum = (list) => sumOf(list, "amount", debt.currency);
-    return {
-      asked: sum(debtsByKey.get(key) ?? []),
-      paid: sum(parts.filter(isPayment)),
-      cleared: sum(parts.filter((part) => !isPayment(part))),
-    };
-  };
+/** A line's terms, and their result unless `isResultBelow`. Nothing if there is only its share. */
+function describeSum({ say, money, signedMoney }, payload, { terms, left }, isResultBelow) {
+  const { currency, kind } = payload;
+  // A statement has no shares or outlays, only what one owes the other.
+  const labels = kind === "statement" ? { share: "asked", laidOut: "asked" } : {};
+  if (terms.every(([name]) => name === "share" || labels[name])) return null;
+  const sum = terms.map(([name, amount], index) => ({
+    label: say(labels[name] ?? name),
+    figure: signedMoney(amount, currency, index > 0 ? "+" : ""),
+  }));
+  if (left === null || isResultBelow) return sum;
+  const label = say(left.startsWith("-") ? "leftToGet" : "leftToPay");
+  return [...sum, { label, figure: money(left.replace("-", ""), currency), isResult: true }];
 }
 
-/** The terms that add up to what is open, or to what is due back. */
-function describeWorking({ say, money }, debt, opposite, name) {
-  return [
-    ["", debt.amount, "asked"],
-    ["+", opposite.paid, name === undefined ? "receivedFromOrganiser" : "receivedFrom"],
-    ["+", opposite.cleared, "clearedBack"],
-    ["−", opposite.asked, "askedBack"],
-    ["−", debt.paid, "paid"],
-    ["−", debt.setOff, "setOff"],
-    ["−", debt.letGo, "letGo"],
-  ]
-    .filter(([, amount]) => !isZeroAmount(amount))
-    .map(([sign, amount, label]) => ({
-      label: say(label, { name }),
-      figure: sign + money(amount, debt.currency),
-    }));
-}
-
-function describePaying(wording, debt, opposite, name) {
-  const { say, money } = wording;
+/** `count` is the number of the payer's name, and `payee` is `{ name, digest }`. */
+function describePaying({ say, money }, debt, count, { name, digest }) {
   const { currency, amount, paid, open } = debt;
   const text = (toPerson, toOrganiser, figure) =>
-    say(name === undefined ? toOrganiser : toPerson, { name, amount: money(figure, currency) });
-  const isOneWay = Object.values(opposite).every(isZeroAmount);
-  const isPlain = isOnlyMoney(debt) && (isOneWay || debt.isRefund);
-  const working = () => describeWorking(wording, debt, opposite, name);
+    say(name ? toPerson : toOrganiser, { name, count, amount: money(figure, currency) });
 
   if (isOpen(debt)) {
-    const isPartPaid = isPlain && !isZeroAmount(paid);
+    const figure = money(open, currency);
     return {
       text: debt.isRefund
         ? text("paysBack", "paysOrganiserBack", open)
         : text("pays", "paysOrganiser", open),
       claim: claimFields(debt),
-      working: !isPlain && working(),
-      note:
-        isPartPaid &&
-        say("stillOwed", { open: money(open, currency), paid: money(paid, currency) }),
+      pay: digest && { digest, payee: name ?? "", amount: open, currency, figure },
+      note: !isZeroAmount(paid) && say("stillOwed", { open: figure, paid: money(paid, currency) }),
     };
   }
-  if (isPlain && isSameAmount(paid, amount)) {
+  if (isOnlyMoney(debt) && isSameAmount(paid, amount)) {
     return { text: text("pays", "paysOrganiser", amount), done: say("paid") };
   }
   const past = isZeroAmount(paid)
@@ -92,50 +76,52 @@ function describePaying(wording, debt, opposite, name) {
     : text("hasPaid", "hasPaidOrganiser", paid);
   if (!isAsked(debt)) return { text: past };
   const ending = isZeroAmount(debt.letGo) ? "settled" : "letGo";
-  return { text: past, done: say(isAllPaid(debt) ? "paid" : ending), working: working() };
+  return { text: past, done: say(isAllPaid(debt) ? "paid" : ending) };
 }
 
-function describeReceiving({ say, money }, debts) {
+function describeReceiving({ say, money }, debts, count) {
   const [{ currency }] = debts;
   const [paid, open] = [sumOf(debts, "paid", currency), sumOf(debts, "open", currency)];
-  const getsBack = (amount) => say("getsBack", { amount: money(amount, currency) });
-  if (!isZeroAmount(open)) {
-    const aside = !isZeroAmount(paid) && say("alreadyReceived", { paid: money(paid, currency) });
-    return { text: getsBack(open), aside };
-  }
+  const getsBack = (amount) => say("getsBack", { count, amount: money(amount, currency) });
+  if (!isZeroAmount(open)) return { text: getsBack(open) };
   if (isZeroAmount(paid)) return { text: say("nothingToGet") };
   return { text: getsBack(paid), done: say("received") };
 }
 
-/** Each person's `name`, `share`, `rows` of money to pay or get, and what is `dueBack` to them. */
+/**
+ * Each person's `name`, their `share` or the `sum` that starts from it, their `rows` of money to pay
+ * or get, and what is `dueBack` to them.
+ */
 export function describePeople(wording, payload, ledger) {
   const { say, money } = wording;
   const names = namesOf(payload);
-  const oppositeOf = oppositesIn(ledger);
+  const digests = new Map(payload.payDigests?.map(({ to, digest }) => [to, digest]));
+  const payeeOf = ({ to }) => ({ name: names.get(to), digest: digests.get(to) });
+  const sums = sumsOfLines(payload, ledger);
   const ofPayers = groupBy(ledger.debts, ({ from }) => from);
   const ofPayees = groupBy(ledger.debts, ({ to }) => to);
-  return peopleOf(payload).flatMap(({ participantId, name, amount }) => {
-    const incoming = ofPayees.get(participantId) ?? [];
+  return peopleOf(payload).flatMap(({ participantId, name, amount }, index) => {
+    const count = countOfName(name);
+    const [outgoing, incoming] = [ofPayers, ofPayees].map((all) => all.get(participantId) ?? []);
     const asked = incoming.filter(isAsked);
-    const rows = (ofPayers.get(participantId) ?? []).map((debt) =>
-      describePaying(wording, debt, oppositeOf(debt), names.get(debt.to)),
-    );
-    if (asked.length > 0) rows.unshift(describeReceiving(wording, asked));
+    const rows = outgoing.map((debt) => describePaying(wording, debt, count, payeeOf(debt)));
+    if (asked.length > 0) rows.unshift(describeReceiving(wording, asked, count));
     const dueBack = incoming
       .filter(({ isRefund }) => isRefund)
       .map((debt) => say("dueBack", { amount: money(debt.open, debt.currency) }));
 
     const hasLeft = amount === undefined;
-    const isEven = rows.length + dueBack.length === 0;
-    if (hasLeft && isEven) return [];
+    const figureCount = rows.length + dueBack.length;
+    if (hasLeft && figureCount === 0) return [];
+    const isResultBelow = figureCount === 1 && [...outgoing, ...incoming].some(isOpen);
+    const sum = !hasLeft && describeSum(wording, payload, sums.get(participantId), isResultBelow);
     const share = hasLeft
       ? say("leftTheTrip")
-      : say("share", { amount: money(amount, payload.currency) });
+      : !sum && say("shareOf", { amount: money(amount, payload.currency) });
     return {
-      name,
+      ...{ participantId, id: `p${index}`, name, sum, dueBack },
       share: payload.kind !== "statement" && share,
-      rows: isEven ? [{ text: say("nothingToPay") }] : rows,
-      dueBack,
+      rows: figureCount === 0 ? [{ text: say("nothingToPay") }] : rows,
     };
   });
 }

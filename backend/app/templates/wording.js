@@ -24,6 +24,23 @@ function makeWording(locale, pack) {
     Object.entries(TEXTS).map(([key, text]) => [key, translate(text)]),
   );
   const currencyFormats = new Map();
+
+  /** Intl reads decimal text exactly. Its own idea of a currency's decimals is not always ISO's. */
+  function money(amount, currency) {
+    if (!currencyFormats.has(currency)) {
+      const options = { style: "currency", currency, minimumFractionDigits: minorDigits(currency) };
+      currencyFormats.set(currency, new Intl.NumberFormat(locale, options));
+    }
+    return currencyFormats.get(currency).format(amount);
+  }
+
+  function dateFormat(parts) {
+    const options = { ...parts, year: "numeric", timeZone: "UTC" };
+    // To Intl, plain English is that of the US.
+    const { format } = new Intl.DateTimeFormat(locale === "en" ? "en-GB" : locale, options);
+    return (day) => format(Date.parse(day));
+  }
+
   return {
     locale,
     translate,
@@ -34,18 +51,14 @@ function makeWording(locale, pack) {
       for (const name in values) html[name] = toHtml(values[name]);
       return translate(TEXTS[key], html);
     },
-    /** Intl reads decimal text exactly. Its own idea of a currency's decimals is not always ISO's. */
-    money(amount, currency) {
-      if (!currencyFormats.has(currency)) {
-        const options = {
-          style: "currency",
-          currency,
-          minimumFractionDigits: minorDigits(currency),
-        };
-        currencyFormats.set(currency, new Intl.NumberFormat(locale, options));
-      }
-      return currencyFormats.get(currency).format(amount);
-    },
+    money,
+    /** `plus` is what stands before an amount that is not below zero. */
+    signedMoney: (amount, currency, plus = "") =>
+      amount.startsWith("-")
+        ? `−${money(amount.slice(1), currency)}`
+        : plus + money(amount, currency),
+    date: dateFormat({ weekday: "short", day: "numeric", month: "short" }),
+    month: dateFormat({ month: "long" }),
   };
 }
 

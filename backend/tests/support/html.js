@@ -11,6 +11,6 @@ export const formsIn = (html) =>
 /** What a reader sees of a page. */
 export const visibleText = (html) =>
   html
-    .replace(/<head>.*<\/head>|<\/?(b|bdi)>/gs, "")
+    .replace(/<(head|script|template)>.*?<\/\1>|<(\w+)[^>]* hidden>.*?<\/\2>|<\/?(b|bdi)>/gs, "")
     .replace(/<[^>]*>/g, " ")
     .replace(/\s+/g, " ");

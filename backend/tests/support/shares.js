@@ -85,15 +85,23 @@ export function crowdedTrip(count) {
   return { ...TRIP, total: `${count}.00`, lines };
 }
 
+/** About the most work that a page can be: 60 people, and payments among all of them. */
+export function tangledTrip(paymentCount = 1000) {
+  const applied = Array.from({ length: paymentCount }, (_, index) =>
+    tick(`p${index % 60}`, `p${((index % 60) + 1 + Math.floor(index / 60)) % 60}`, "0.01"),
+  );
+  return { ...crowdedTrip(60), applied };
+}
+
 /** The share routes of `backend.server`, or of `backend.url`. Each call gives `{ status, body }`. */
-export function shareClient(backend) {
+export function shareClient(backend, remoteAddress) {
   async function send(method, url, { token, body }) {
     const headers = { "content-type": "application/json" };
     if (token) headers.authorization = `Bearer ${token}`;
     const request = { method, headers, body: JSON.stringify(body) };
     const answer = await (backend.url
       ? fetch(backend.url + url, request)
-      : backend.server.inject({ url, ...request }));
+      : backend.server.inject({ url, remoteAddress, ...request }));
     const text = backend.url ? await answer.text() : answer.body;
     return { status: answer.status ?? answer.statusCode, body: text && JSON.parse(text) };
   }
@@ -129,18 +137,22 @@ export const ageLink = (db, { id }, days) =>
 
 /** The page of `backend.server`, used as a browser would. Each call gives `inject`'s answer. */
 export function pageClient(backend) {
-  const open = (url, headers) => backend.server.inject({ url, headers });
+  async function follow(request, headers) {
+    const answer = await backend.server.inject(request);
+    return answer.statusCode === 303 ? open(answer.headers.location, headers) : answer;
+  }
+  const open = (url, headers) => follow({ url, headers }, headers);
   const page = {
     open,
     textOf: async ({ id }) => visibleText((await open(`/s/${id}`)).body),
     ask: ({ id }, fields) => open(`/s/${id}/confirm?${new URLSearchParams(fields)}`),
     post: ({ id }, fields) =>
-      backend.server.inject({
+      follow({
         method: "POST",
         url: `/s/${id}`,
         headers: { "content-type": "application/x-www-form-urlencoded" },
         body: String(new URLSearchParams(fields)),
-      }),
+      }, { referer: `/s/${id}/confirm?${new URLSearchParams(fields)}` }),
     /** Taps the `index`th "I've paid", and confirms. */
     async claim(link, index = 0) {
       const offered = formsOf(await open(`/s/${link.id}`))[index];

@@ -59,6 +59,12 @@ const result = z.object({
 /** Who each id that a trip's links have used stands for, the latest upload's first. */
 export const linkPeople = z.array(z.object({ participantId: who, personId: z.string() }));
 
+/** The `salt` of the payment details in a link's address, and the digests that this device last sent. */
+export const payProofFields = {
+  salt: z.optional(z.string()),
+  payDigests: z.optional(z.array(z.object({ to: who, digest: z.string() }))),
+};
+
 const linkSchema = z.object({
   id: z.string(),
   /** Null until the server has made the link. */
@@ -69,6 +75,7 @@ const linkSchema = z.object({
   /** A link that is "gone" may still hold claims. A "closed" one has none left to collect. */
   stage: z.enum(["open", "gone", "closed"]),
   people: linkPeople,
+  ...payProofFields,
 });
 
 function holdsTogether({

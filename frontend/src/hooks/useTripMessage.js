@@ -1,18 +1,24 @@
 import { t } from "@tripcost/domain";
+import { useSelector, useStore } from "react-redux";
 
 import { tripMessage } from "../services/debtWords";
+import { selectTripAddress } from "../store/linkAddresses";
 import { useTextSharing } from "./useTextSharing";
 import { useTripDebts } from "./useTripDebts";
 
 /** Passes on who pays whom. The link goes along only in the `state` where it says the same. */
 export function useTripMessage(trip, state) {
+  const store = useStore();
   const owed = useTripDebts(trip);
+  const address = useSelector((all) => selectTripAddress(all, trip.id));
   const { copy, send, ...outcome } = useTextSharing();
-  const text = () => tripMessage(trip, { ...owed, url: state === "current" && trip.link.url });
+  const text = () => tripMessage(trip, { ...owed, url: state === "current" && address });
   return {
     ...outcome,
+    address,
     copy: () => copy(text(), t("The message is copied.")),
-    copyLink: () => copy(trip.link.url, t("The link is copied.")),
+    // The link may have been made since this was drawn.
+    copyLink: () => copy(selectTripAddress(store.getState(), trip.id), t("The link is copied.")),
     send: () => send(trip.result.title, text()),
   };
 }

@@ -2,6 +2,7 @@ import { z } from "zod";
 
 import { refusals } from "../../schemas/errors.js";
 import { BaseMap, LAST_ZOOM } from "../../services/basemap/BaseMap.js";
+import { clientOf } from "../client.js";
 import { limitRate } from "../rateLimits.js";
 import { whileConnected } from "../whileConnected.js";
 
@@ -21,7 +22,7 @@ export default async function baseMapRoutes(server, { config, maps }) {
   const baseMap = new BaseMap(maps);
 
   server.get("/map/:z/:x/:y", { schema }, async (request, reply) => {
-    const bytes = await baseMap.tile(request.params, whileConnected(reply));
+    const bytes = await baseMap.tile(request.params, whileConnected(reply), clientOf(request));
     return reply
       .type("application/vnd.mapbox-vector-tile")
       .headers({ "content-encoding": "gzip", "cache-control": "private, max-age=300" })

@@ -1,5 +1,3 @@
-import { normalizeIP } from "@fastify/rate-limit";
-
 import { refusals } from "../../schemas/errors.js";
 import {
   orderRequestSchema,
@@ -13,6 +11,7 @@ import { planRoutes } from "../../services/routing/planRoutes.js";
 import { ENGINE_THREADS } from "../../services/routing/RoadEngine.js";
 import { suggestOrder } from "../../services/routing/suggestOrder.js";
 import { Turns } from "../../services/routing/Turns.js";
+import { clientOf } from "../client.js";
 import { whileConnected } from "../whileConnected.js";
 
 const RETRY_AFTER_SECONDS = 2;
@@ -63,7 +62,7 @@ export default async function routingRoutes(server, { maps }) {
   function offer(url, summary, { job, body, answer, width }, roads) {
     const schema = { summary, body, response: { 200: answer, ...roads.refusals } };
     server.post(url, { schema }, (request, reply) => {
-      const lane = `${normalizeIP(request.ip)} ${job.name}`;
+      const lane = `${clientOf(request)} ${job.name}`;
       return turns.take({ lane, width, signal: whileConnected(reply) }, (caller) =>
         maps.use(({ router }) => job(roads.legsOn(router, estimates), request.body, caller)),
       );

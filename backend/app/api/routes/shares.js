@@ -8,11 +8,13 @@ import {
   claimByCall,
   createLink,
   exchangeRecords,
+  readClaims,
   readLink,
   removeLink,
   updateLink,
 } from "../../services/shares/links.js";
 import { isWellFormedToken, newToken } from "../../services/shares/tokens.js";
+import { clientOf } from "../client.js";
 import { newLinkLimit } from "../rateLimits.js";
 
 const UPLOAD_LIMIT = 512 * 1024;
@@ -24,6 +26,8 @@ function bearerToken(request) {
   if (token) return token;
   throw new ApiError(401, "token_required", "Send the link's token as Authorization: Bearer.");
 }
+
+const holderOf = (request, token = bearerToken(request)) => ({ token, client: clientOf(request) });
 
 function tokenBroughtBy(request) {
   if (request.headers.authorization === undefined) return undefined;
@@ -43,7 +47,7 @@ const describeResult = (share) => ({
   expiresAt: toTime(share.expiresAt),
 });
 
-export default async function shareRoutes(server, { config, store }) {
+export default async function shareRoutes(server, { config, store, turns }) {
   const describeLink = ({ id, expiresAt }) => ({
     id,
     link: `${publicAddress(config, server.server)}/s/${id}`,
@@ -53,6 +57,7 @@ export default async function shareRoutes(server, { config, store }) {
   server.addHook("onRequest", async (request, reply) => {
     reply.headers({ "cache-control": "no-store", "x-robots-tag": "noindex" });
   });
+  server.addHook("preValidation", turns.wait);
 
   server.post(
     "/shares",
@@ -65,7 +70,7 @@ export default async function shareRoutes(server, { config, store }) {
     async (request, reply) => {
       const brought = tokenBroughtBy(request);
       const claimToken = brought ? undefined : newToken();
-      const share = await createLink(store, brought ?? claimToken, request.body);
+      const share = await createLink(store, holderOf(request, brought ?? claimToken), request.body);
       return reply.code(201).send({ ...describeLink(share), claimToken });
     },
   );
@@ -79,20 +84,24 @@ export default async function shareRoutes(server, { config, store }) {
     "/shares/:id",
     { schema: schemas.update, ...uploadAfter(checkUpdate) },
     async (request) =>
-      describeLink(await updateLink(store, request.params.id, bearerToken(request), request.body)),
+      describeLink(await updateLink(store, request.params.id, holderOf(request), request.body)),
   );
 
   server.post(
     "/shares/:id/records",
     { schema: schemas.exchange, ...uploadAfter(checkExchange) },
-    (request) => exchangeRecords(store, request.params.id, bearerToken(request), request.body),
+    (request) => exchangeRecords(store, request.params.id, holderOf(request), request.body),
+  );
+
+  server.get("/shares/:id/claims", { schema: schemas.claims }, (request) =>
+    readClaims(store, request.params.id, bearerToken(request)),
   );
 
   server.delete(
     "/shares/:id",
     { schema: schemas.remove, preParsing: ignoreContentType },
     async (request, reply) => {
-      await removeLink(store, request.params.id, bearerToken(request));
+      await removeLink(store, request.params.id, holderOf(request));
       return reply.code(204).send();
     },
   );
@@ -102,6 +111,6 @@ export default async function shareRoutes(server, { config, store }) {
   );
 
   server.post("/shares/:id/paid", { schema: schemas.claim }, async (request) =>
-    describeResult(await claimByCall(store, request.params.id, request.body)),
+    describeResult(await claimByCall(store, request.params.id, clientOf(request), request.body)),
   );
 }

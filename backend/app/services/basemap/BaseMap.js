@@ -2,12 +2,12 @@ import { LRUCache } from "lru-cache";
 import PQueue from "p-queue";
 import { Piscina } from "piscina";
 
-import { ApiError } from "../../core/ApiError.js";
+import { Turns } from "../routing/Turns.js";
 import { FIRST_STREET_ZOOM, streetRequest } from "./streets.js";
 
 /** The engine has no closer tiles, and the app enlarges these. */
 export const LAST_ZOOM = 14;
-export const MOST_WAITING = 64;
+export const MOST_TILES_EACH = 128;
 const CACHE_BYTES = 16 * 2 ** 20;
 
 let thread;
@@ -27,7 +27,8 @@ export function inMapThread(name, task) {
 /** The web map's tiles. They are made one at a time, so routes always find the engine free. */
 export class BaseMap {
   #maps;
-  #turns = new PQueue({ concurrency: 1 });
+  #turns = new Turns({ mostEach: MOST_TILES_EACH, work: "maps" });
+  #making = new PQueue({ concurrency: 1 });
   #cache = new LRUCache({ maxSize: CACHE_BYTES, sizeCalculation: (bytes) => bytes.length + 500 });
 
   constructor(maps) {
@@ -35,19 +36,19 @@ export class BaseMap {
   }
 
   /** The gzipped tile `{ z, x, y }`. One that is still waiting when `signal` aborts is not made. */
-  tile(tile, signal) {
+  tile(tile, signal, client) {
     return this.#maps.use(async ({ id, router }) => {
       const key = [id, tile.z, tile.x, tile.y].join("/");
       if (this.#cache.has(key)) return this.#cache.get(key);
-      if (this.#turns.size >= MOST_WAITING) {
-        throw new ApiError(503, "busy", "The server is busy with other maps. Try again shortly.");
-      }
-      return this.#turns.add(async () => {
+      const make = async () => {
         signal.throwIfAborted();
         const bytes = this.#cache.get(key) ?? (await makeTile(tile, router, signal));
         this.#cache.set(key, bytes);
         return bytes;
-      });
+      };
+      return this.#turns.take({ lane: client, width: 1, signal }, ({ inTurn }) =>
+        inTurn(() => this.#making.add(make)),
+      );
     });
   }
 }

@@ -6,13 +6,21 @@ export const MOST_REQUESTS_EACH = 35;
 export const MOST_REQUESTS = 256;
 
 /**
- * Shares the routing engines among clients. Each client has a lane of its own, which lets only
+ * Shares an engine or a thread among clients. Each client has a lane of its own, which lets only
  * `width` of its legs at a time into an engine's first-come queue. So another client's leg waits
  * behind those few, however many more the first has asked for.
  */
 export class Turns {
   #lanes = new Map();
   #inHand = 0;
+  #mostEach;
+  #work;
+
+  /** `work` names what a refusal says that the server is busy with. */
+  constructor({ mostEach = MOST_REQUESTS_EACH, work = "routes" } = {}) {
+    this.#mostEach = mostEach;
+    this.#work = work;
+  }
 
   /**
    * Runs `job({ signal, inTurn })`, which passes each engine call to `inTurn`. A request that is
@@ -25,8 +33,9 @@ export class Turns {
       inHand: 0,
     };
     // A client may hold no more places than are left, so the busiest ones are refused first.
-    if (lane.inHand >= Math.min(MOST_REQUESTS_EACH, MOST_REQUESTS - this.#inHand)) {
-      throw new ApiError(503, "busy", "The server is busy with other routes. Try again shortly.");
+    if (lane.inHand >= Math.min(this.#mostEach, MOST_REQUESTS - this.#inHand)) {
+      const message = `The server is busy with other ${this.#work}. Try again shortly.`;
+      throw new ApiError(503, "busy", message);
     }
     const inTurn = (call) =>
       lane.calls.add(() => {

@@ -8,7 +8,7 @@ export const peopleOf = ({ lines, formerPeople = [] }) => [...lines, ...formerPe
 
 export const isStanding = ({ takeBackCount }) => takeBackCount % 2 === 0;
 
-export const oppositeKey = ({ from, to, currency }) => debtKey({ from: to, to: from, currency });
+const oppositeKey = ({ from, to, currency }) => debtKey({ from: to, to: from, currency });
 
 /** The same for both directions. */
 export const pairKey = (debt) => [debtKey(debt), oppositeKey(debt)].sort()[0];
@@ -106,14 +106,21 @@ export function paymentsOf(share) {
   });
 }
 
+export const withPayDigests = (payload, payDigests) =>
+  payDigests ? { ...payload, payDigests } : payload;
+
 /** The link as the device has now told it. Take-backs merge by their count, and need no clock. */
-export function asTold(share, { applied = share.applied, collected = share.collected }) {
+export function asTold(
+  share,
+  { applied = share.applied, collected = share.collected, payDigests },
+) {
   const counts = new Map(collected.map(({ id, takeBackCount }) => [id, takeBackCount]));
   const claims = share.claims.map((claim) => ({
     ...claim,
     takeBackCount: Math.max(claim.takeBackCount, counts.get(claim.id) ?? 0),
   }));
-  return { ...share, applied, collected, claims };
+  const payload = withPayDigests(share.payload, payDigests);
+  return { ...share, payload, applied, collected, claims };
 }
 
 /** The new `payload`, with those of the link's people whom it lacks and whose money is still there. */

@@ -1,10 +1,11 @@
-import { shareIdForToken } from "#domain";
+import { LIMITS, shareIdForToken } from "#domain";
 
 import { ApiError } from "../../core/ApiError.js";
 import {
   changeShare,
   deleteShare,
   findShare,
+  findSmallShare,
   insertShare,
   tryErasing,
   uncollectedOf,
@@ -12,11 +13,10 @@ import {
 import { debtOfForm, debtsOfCall, withClaims, withoutClaims } from "./claims.js";
 import { drawRoute } from "./drawing.js";
 import { CLAIMS_KEPT_MS } from "./expiry.js";
-import { asTold, withFormerPeople } from "./ledger.js";
+import { asTold, withFormerPeople, withPayDigests } from "./ledger.js";
 import { withSmallLine } from "./storedLine.js";
 import { controlsShare, hashToken, newToken } from "./tokens.js";
 
-const LIFETIME_MS = 7 * 24 * 60 * 60 * 1000;
 const SHARE_ID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/;
 
 const notFound = () => new ApiError(404, "not_found", "This result is expired or not found.");
@@ -53,6 +53,12 @@ export async function readLink(store, id) {
   return requireLive(share);
 }
 
+/** A living link that is quick to show, or else nothing. */
+export async function readSmallLink(store, id) {
+  const share = await findSmallShare(store, checkedId(id));
+  return share && !hasExpired(share) ? share : undefined;
+}
+
 /** Refuses an update that cannot succeed, so that its body need not be read. */
 export async function checkUpdate(store, id, token) {
   requireControl(token, await readLink(store, id));
@@ -60,42 +66,44 @@ export async function checkUpdate(store, id, token) {
 
 /** The same for an exchange of records, which an expired link still takes part in. */
 export async function checkExchange(store, id, token) {
-  requireControl(token, requireFound(await findShare(store, checkedId(id))));
+  return requireControl(token, requireFound(await findShare(store, checkedId(id))));
 }
 
 async function readUpload(upload) {
-  const { applied, collected, digest = null, ...payload } = withSmallLine(upload);
+  const { applied, collected, payDigests, digest = null, ...payload } = withSmallLine(upload);
   return {
-    told: { applied, collected },
+    told: { applied, collected, payDigests },
     content: { payload, drawing: await drawRoute(payload), digest, isOutdated: false },
   };
 }
 
-function replaceContent(store, id, token, { told, content }) {
-  return changeShare(store, id, (stored) => {
+function replaceContent(store, id, { token, client }, { told, content }) {
+  return changeShare(store, id, { client, kind: "update" }, (stored) => {
     const share = asTold(requireControl(token, requireLive(stored)), told);
-    return { ...share, ...content, payload: withFormerPeople(content.payload, share) };
+    const payload = withPayDigests(content.payload, share.payload.payDigests);
+    return { ...share, ...content, payload: withFormerPeople(payload, share) };
   });
 }
 
-/** Makes the link of `token`. If it exists this is a retry, which updates it. */
-export async function createLink(store, token, upload) {
+/** Makes the link of the `holder`, `{ token, client }`. If it exists this is a retry, which updates it. */
+export async function createLink(store, holder, upload) {
+  const { token, client } = holder;
   const sent = await readUpload(upload);
   const share = {
     id: shareIdForToken(token),
     tokenHash: hashToken(token),
-    expiresAt: Date.now() + LIFETIME_MS,
+    expiresAt: Date.now() + LIMITS.linkLifeMs,
     ...sent.content,
     applied: [],
     collected: [],
     claims: [],
   };
-  const isNew = await insertShare(store, asTold(share, sent.told));
-  return isNew ? share : replaceContent(store, share.id, token, sent);
+  const isNew = await insertShare(store, asTold(share, sent.told), client);
+  return isNew ? share : replaceContent(store, share.id, holder, sent);
 }
 
-export const updateLink = async (store, id, token, upload) =>
-  replaceContent(store, checkedId(id), token, await readUpload(upload));
+export const updateLink = async (store, id, holder, upload) =>
+  replaceContent(store, checkedId(id), holder, await readUpload(upload));
 
 /** An expired link with only the claims that still wait for the device, which has `collected` some. */
 function withWaitingClaims(share, collected) {
@@ -106,39 +114,57 @@ function withWaitingClaims(share, collected) {
 
 const ended = (share) => ({ ...share, isEnded: true, expiresAt: Date.now() });
 
+function heldBy(share) {
+  const isExpired = hasExpired(share);
+  return { claims: share.claims, isExpired, digest: isExpired ? null : share.digest };
+}
+
+/** The claims that the link holds, for a device that has nothing to tell. */
+export async function readClaims(store, id, token) {
+  const share = await checkExchange(store, id, token);
+  return heldBy(hasExpired(share) ? withWaitingClaims(share, []) : share);
+}
+
 /** Takes what the device has applied and collected, and gives the claims that the link holds. */
-export async function exchangeRecords(store, id, token, { isOutdated, isEnding, ...told }) {
-  const share = await changeShare(store, checkedId(id), (stored) => {
+export async function exchangeRecords(store, id, { token, client }, records) {
+  const { isOutdated, isEnding, ...told } = records;
+  const share = await changeShare(store, checkedId(id), { client, kind: "update" }, (stored) => {
     if (hasExpired(requireControl(token, requireFound(stored)))) {
       return withWaitingClaims(stored, told.collected);
     }
     const live = { ...asTold(stored, told), isOutdated: isOutdated ?? stored.isOutdated };
     return isEnding ? withWaitingClaims(ended(live), told.collected) : live;
   });
-  const isExpired = hasExpired(share);
-  return { claims: share.claims, isExpired, digest: isExpired ? null : share.digest };
+  return heldBy(share);
 }
 
 /** Also succeeds when the token's link is already gone, so that a delete can be retried. */
-export async function removeLink(store, id, token) {
+export async function removeLink(store, id, { token, client }) {
   const shareId = checkedId(id);
   const share = await findShare(store, shareId);
   if (!share && !controlsShare(token, { id: shareId })) throw notFound();
   if (!share) return;
   requireControl(token, share);
-  await deleteShare(store, shareId);
+  await deleteShare(store, share, client);
 }
 
-const addClaims = (store, id, receipt, findDebts) =>
-  changeShare(store, checkedId(id), (share) =>
-    withClaims(requireLive(share), { receipt, at: Date.now() }, findDebts),
+const changeClaims = (store, id, client, change) =>
+  changeShare(store, checkedId(id), { client, kind: "claim" }, (share) =>
+    change(requireLive(share)),
   );
 
-export const claimByCall = (store, id, call) =>
-  addClaims(store, id, newToken(), (share) => debtsOfCall(share, call));
+const adding = (receipt, findDebts) => (share) =>
+  withClaims(share, { receipt, at: Date.now() }, findDebts);
 
-export const claimByForm = (store, id, form) =>
-  addClaims(store, id, form.receipt, (share) => [debtOfForm(share, form)]);
+export function claimByCall(store, id, client, call) {
+  const findDebts = (share) => debtsOfCall(share, call);
+  return changeClaims(store, id, client, adding(newToken(), findDebts));
+}
 
-export const takeClaimBack = (store, id, receipt) =>
-  changeShare(store, checkedId(id), (share) => withoutClaims(requireLive(share), receipt));
+export function claimByForm(store, id, client, form) {
+  const findDebts = (share) => [debtOfForm(share, form)];
+  return changeClaims(store, id, client, adding(form.receipt, findDebts));
+}
+
+export const takeClaimBack = (store, id, client, receipt) =>
+  changeClaims(store, id, client, (share) => withoutClaims(share, receipt));

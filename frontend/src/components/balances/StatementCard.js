@@ -4,10 +4,14 @@ import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
+import { useLiveClaims } from "../../hooks/useLiveClaims";
 import { useTextSharing } from "../../hooks/useTextSharing";
-import { showName, statementMessage } from "../../services/balanceWords";
+import { showName } from "../../services/balanceWords";
 import { hasShareSheet } from "../../services/platform";
+import { balanceDue, statementMessage, statementTitle } from "../../services/statementWords";
 import { selectLedger } from "../../store/ledger";
+import { statementAddress } from "../../store/linkAddresses";
+import { takePayeesToAsk } from "../../store/payQuestion";
 import { refreshLink } from "../../store/sync/outbox";
 import {
   publishStatement,
@@ -16,6 +20,8 @@ import {
   withdrawStatement,
 } from "../../store/sync/statements";
 import { space } from "../../theme";
+import CodeButton from "../pay/CodeButton";
+import PayQuestion from "../pay/PayQuestion";
 import HowToPay from "../result/HowToPay";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
@@ -24,11 +30,9 @@ import Notice from "../ui/Notice";
 import Row from "../ui/Row";
 import StatementLink from "./StatementLink";
 
-const title = () => t("Shared trips");
-
 const uploads = () =>
   t(
-    "This uploads the two names, the amount, the number of trips and what is then paid of it. Anyone with the link can see them for 7 days, and mark it paid.",
+    "This uploads the two names, the day and amount of each trip, and what is then paid. Anyone with the link can see them for 7 days, and mark it paid.",
   );
 
 /** Sends a balance as a message or a link. A link stays in view for as long as it lives. */
@@ -41,25 +45,40 @@ export default function StatementCard({ balance, labelOf }) {
   );
   const statement = living.find(({ isEnding }) => !isEnding);
   const syncing = useAction((thunk) => thunk);
+  const unasked = useAction(takePayeesToAsk);
+  useLiveClaims(statement?.url && statement.id);
   const sharing = useTextSharing();
   const isOwed = !isZeroAmount(balance.amount);
   if (!isOwed && living.length === 0) return null;
 
   const { people } = ledger;
   const [payer, payee] = [balance.from, balance.to].map((id) => showName(people[id]?.name));
-  const words = { title: title(), payer, payee };
+  const words = { title: statementTitle(), payer, payee };
   const isCurrent = statement && asksBalance(statement, balance, ledger);
+  const address = statementAddress(statement, people);
   // Only a page that asks just the balance is ever handed on.
-  const url = isOwed && isCurrent && statement.isSent && statement.url;
+  const url = isOwed && isCurrent && statement.isSent && address;
   const mayUpdate = isOwed && statement && partiesOf(statement, people).from === balance.from;
-  const message = () =>
-    statementMessage(balance, { labelOf, howToPay: people[balance.to]?.howToPay, url });
+  const owing = { labelOf, payee: people[balance.to] };
+  const owed = { id: balance.to, name: labelOf(balance.to) };
+  const message = () => statementMessage(balance, { ...owing, url });
+  const copyLink = (link) => sharing.copy(link, t("The link is copied."));
   const action = (label, onPress) => <Button variant="link" {...{ label, onPress }} />;
   const refresh = () => syncing.mutate(refreshLink((statement ?? living[0]).id));
 
   function makeLink() {
     setIsAsking(false);
-    syncing.mutate(publishStatement(balance, words));
+    syncing.mutate(publishStatement(balance, words), {
+      onSuccess(made) {
+        copyLink(statementAddress(made, people));
+        unasked.mutate([owed]);
+      },
+    });
+  }
+
+  function closeQuestion(isAnswered) {
+    unasked.reset();
+    if (isAnswered && url) copyLink(url);
   }
 
   function mainButton() {
@@ -74,7 +93,7 @@ export default function StatementCard({ balance, labelOf }) {
 
   return (
     <Card title={t("Statement")}>
-      {statement && <StatementLink {...{ statement, ledger }} isCurrent={isCurrent} />}
+      {statement && <StatementLink {...{ statement, address, ledger }} isCurrent={isCurrent} />}
       <Notice
         message={
           living.some(({ isEnding }) => isEnding) &&
@@ -86,10 +105,11 @@ export default function StatementCard({ balance, labelOf }) {
       <Row style={styles.actions}>
         {isOwed &&
           hasShareSheet() &&
-          action(t("Send as message"), () => sharing.send(title(), message()))}
+          action(t("Send as message"), () => sharing.send(words.title, message()))}
         {isOwed &&
           action(t("Copy as message"), () => sharing.copy(message(), t("The message is copied.")))}
-        {url && action(t("Copy link"), () => sharing.copy(url, t("The link is copied.")))}
+        {url && action(t("Copy link"), () => copyLink(url))}
+        {isOwed && <CodeButton address={url} payments={[balanceDue(balance, owing)]} />}
         {statement?.url && action(t("Refresh paid status"), refresh)}
         {mayUpdate && statement.url && action(t("Replace link"), () => setIsAsking(true))}
         {statement &&
@@ -100,7 +120,8 @@ export default function StatementCard({ balance, labelOf }) {
       <Notice tone="danger" message={syncing.error?.message}>
         {living.length > 0 && action(t("Retry"), refresh)}
       </Notice>
-      {isOwed && <HowToPay payee={{ id: balance.to, name: labelOf(balance.to) }} />}
+      <PayQuestion payees={unasked.data} onClose={closeQuestion} />
+      {isOwed && !unasked.data?.length && <HowToPay payee={owed} />}
       {isAsking && (
         <ConfirmDialog
           title={t("Share this statement?")}

@@ -5,16 +5,16 @@ import AppText from "../ui/AppText";
 import Notice from "../ui/Notice";
 
 /** A living statement's address, and how it stands against the balance. */
-export default function StatementLink({ statement, ledger, isCurrent }) {
-  const { url, expiresAt, isSent, currency } = statement;
+export default function StatementLink({ statement, address, ledger, isCurrent }) {
+  const { expiresAt, isSent, currency } = statement;
   const { left } = standingOf(statement, ledger);
   const isPaid = isZeroAmount(left);
   return (
     <>
-      {url && (
+      {address && (
         <>
-          <AppText selectable testID="link" variant="smallStrong" tone="action">
-            {url}
+          <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={1}>
+            {address}
           </AppText>
           <AppText variant="small" tone="secondary">
             {t("Open until {date}.", { date: showDate(new Date(expiresAt)) })}{" "}

@@ -8,15 +8,17 @@ import { showDate } from "../../services/display";
 import { hasShareSheet } from "../../services/platform";
 import { refreshLink } from "../../store/sync/outbox";
 import { space } from "../../theme";
+import TripCodeButton from "../pay/TripCodeButton";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
 import Notice from "../ui/Notice";
 import Row from "../ui/Row";
+import EarlyExpiry from "./EarlyExpiry";
 
 /** The trip's link, once it has had one. */
 export default function LinkCard({ trip, state }) {
-  const { id, url, expiresAt } = trip.link;
+  const { id, expiresAt } = trip.link;
   const message = useTripMessage(trip, state);
   const refreshing = useBriefSuccess(useAction(() => refreshLink(id)));
   if (state === "gone") {
@@ -26,13 +28,15 @@ export default function LinkCard({ trip, state }) {
   }
   return (
     <Card title={t("Link")}>
-      <AppText selectable testID="link" variant="smallStrong" tone="action">
-        {url}
+      <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={1}>
+        {message.address}
       </AppText>
       <AppText variant="small" tone="secondary">
         {t("Open until {date}.", { date: showDate(new Date(expiresAt)) })}
       </AppText>
+      <EarlyExpiry trip={trip} expiresAt={Date.parse(expiresAt)} />
       <Row style={styles.actions}>
+        <TripCodeButton {...{ trip, state }} />
         {hasShareSheet() && (
           <Button variant="link" icon="copy" label={t("Copy link")} onPress={message.copyLink} />
         )}

@@ -5,6 +5,7 @@ import { useTripDebts } from "../../hooks/useTripDebts";
 import { useTripMessage } from "../../hooks/useTripMessage";
 import { payeesOf } from "../../services/debtWords";
 import { hasShareSheet } from "../../services/platform";
+import TripCodeButton from "../pay/TripCodeButton";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
@@ -25,6 +26,7 @@ export default function MessageCard({ trip, state }) {
         {payees.map((payee) => (
           <HowToPay key={payee.id} payee={payee} />
         ))}
+        {(state === "none" || state === "gone") && <TripCodeButton {...{ trip, state }} />}
         {hasShareSheet() && (
           <Button
             variant="link"

@@ -1,41 +1,60 @@
-import { linkState, t } from "@tripcost/domain";
+import { LIMITS, linkState, t } from "@tripcost/domain";
 import { useState } from "react";
 import { StyleSheet } from "react-native";
 import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
+import { useLiveClaims } from "../../hooks/useLiveClaims";
+import { useTripDebts } from "../../hooks/useTripDebts";
 import { useTripMessage } from "../../hooks/useTripMessage";
+import { payeesOf } from "../../services/debtWords";
 import { hasShareSheet } from "../../services/platform";
+import { takePayeesToAsk } from "../../store/payQuestion";
 import { publishLink } from "../../store/sync/tripLinks";
 import { selectJobs } from "../../store/sync/outboxSlice";
 import { selectTrip } from "../../store/tripsSlice";
 import { space } from "../../theme";
+import PayQuestion from "../pay/PayQuestion";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import ConfirmDialog from "../ui/ConfirmDialog";
 import ErrorText from "../ui/ErrorText";
 import Row from "../ui/Row";
+import EarlyExpiry from "./EarlyExpiry";
 
 const whatIsUploaded = () =>
   t(
-    "This uploads the title, distance and totals, each name with its amounts and payments, and the route without the 300 m round its start, stops and destination. Anyone with the link can see them for 7 days.",
+    "This uploads the title, date, distance and costs, each name with its amounts and payments, and the route without the 300 m round its start, stops and destination. Anyone with the link can see them for 7 days.",
   );
 
 /** Stays in view under the result: the link, and the message that says who pays whom. */
 export default function ShareFooter({ trip, state }) {
   const [isAsking, setIsAsking] = useState(false);
+  const [openedAt] = useState(Date.now);
   const isWaiting = useSelector((all) => selectJobs(all)[trip.link?.id]?.kind === "publish");
   const message = useTripMessage(trip, state);
+  const payees = payeesOf(useTripDebts(trip));
+  const unasked = useAction(takePayeesToAsk);
+  useLiveClaims((state === "current" || state === "outdated") && trip.link.id);
   const publishing = useAction((mayMakeLink) => async (dispatch, getState) => {
     await dispatch(publishLink(trip.id, { mayMakeLink }));
+    const published = linkState(selectTrip(getState(), trip.id), Date.now());
     // Whoever has the old address would not find the new one, so that is never made unasked.
-    setIsAsking(linkState(selectTrip(getState(), trip.id), Date.now()) === "gone");
+    setIsAsking(published === "gone");
+    if (!mayMakeLink || published !== "current") return;
+    message.copyLink();
+    unasked.mutate(payees);
   });
   const failure = state !== "current" && !publishing.isPending && publishing.error;
 
   function makeLink() {
     setIsAsking(false);
     publishing.mutate(true);
+  }
+
+  function closeQuestion(isAnswered) {
+    unasked.reset();
+    if (isAnswered) message.copyLink();
   }
 
   const share = { icon: "share-nodes", label: t("Share link"), onPress: () => setIsAsking(true) };
@@ -70,6 +89,7 @@ export default function ShareFooter({ trip, state }) {
           {message.copied}
         </AppText>
       )}
+      <PayQuestion payees={unasked.data} onClose={closeQuestion} />
       <Row>
         <Button {...actions[state]} busy={publishing.isPending} style={styles.button} />
         <Button
@@ -91,7 +111,9 @@ export default function ShareFooter({ trip, state }) {
           confirmLabel={t("Create link")}
           onConfirm={makeLink}
           onCancel={() => setIsAsking(false)}
-        />
+        >
+          <EarlyExpiry trip={trip} expiresAt={openedAt + LIMITS.linkLifeMs} />
+        </ConfirmDialog>
       )}
     </>
   );

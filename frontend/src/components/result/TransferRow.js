@@ -2,8 +2,7 @@ import { isAsked, isOpen, isZeroAmount, t } from "@tripcost/domain";
 import { useId, useState } from "react";
 import { View } from "react-native";
 
-import { showName } from "../../services/balanceWords";
-import { showDebt } from "../../services/debtWords";
+import { showDebt, showPayer } from "../../services/debtWords";
 import { showMoney } from "../../services/display";
 import { space, textWidth, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
@@ -12,14 +11,6 @@ import Disclosure from "../ui/Disclosure";
 import Row from "../ui/Row";
 import Tap from "../ui/Tap";
 import Payments from "./Payments";
-
-/** The payer's name, with the payee's where the payer has more than one row. */
-function showPayer({ from, to }, debts, nameOf) {
-  const [payer, payee] = [from, to].map((id) => showName(nameOf(id)));
-  return debts.filter((debt) => debt.from === from).length > 1
-    ? t("{payer} to {payee}", { payer, payee })
-    : payer;
-}
 
 /** How the row's figure comes about, unless it is simply what the trip asks. */
 function showWorking(debt) {

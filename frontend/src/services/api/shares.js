@@ -13,6 +13,18 @@ export const replaceShare = (id, body, token) => send("PUT", `/shares/${id}`, bo
 
 export const removeShare = (id, token) => send("DELETE", `/shares/${id}`, undefined, token);
 
-/** Tells a link what has been paid, and resolves to `{ claims, isExpired, digest }`. */
+/** What a link holds once it has gone. */
+export const NO_CLAIMS = { claims: [], isExpired: true };
+
+function noClaimsIfGone(error) {
+  if (isGone(error)) return NO_CLAIMS;
+  throw error;
+}
+
+/** Resolves to `{ claims, isExpired, digest }`. */
+export const readClaims = (id, token) =>
+  send("GET", `/shares/${id}/claims`, undefined, token).catch(noClaimsIfGone);
+
+/** The same, after telling the link what has been paid. */
 export const exchangeRecords = (id, body, token) =>
-  send("POST", `/shares/${id}/records`, body, token);
+  send("POST", `/shares/${id}/records`, body, token).catch(noClaimsIfGone);

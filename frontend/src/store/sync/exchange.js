@@ -9,15 +9,14 @@ import {
   tripIdsClaimed,
 } from "@tripcost/domain";
 
-import { exchangeRecords, isGone } from "../../services/api/shares";
+import { NO_CLAIMS, exchangeRecords } from "../../services/api/shares";
 import { dayAt } from "../../services/calendarDay";
 import { readToken } from "../../services/storage/linkTokens";
 import { saveEntries, selectEntriesById } from "../entriesSlice";
 import { selectLedger } from "../ledger";
 import { selectTrip } from "../tripsSlice";
 import { selectLastTold, told } from "./outboxSlice";
-
-const GONE = { claims: [], isExpired: true };
+import { newPayDigests, sendingPayDigests } from "./payProof";
 
 const selectClaims = createSelector(selectEntriesById, (byId) =>
   Object.values(byId).filter(({ linkId }) => linkId),
@@ -44,7 +43,8 @@ export const tellingOf = (job, state) => ({
 });
 
 export const isBehind = (job, state) =>
-  selectLastTold(state)[job.id] !== JSON.stringify(tellingOf(job, state));
+  selectLastTold(state)[job.id] !== JSON.stringify(tellingOf(job, state)) ||
+  Boolean(newPayDigests(job, state));
 
 function entryOf(claim, job, state) {
   const isStatement = job.kind === "statement";
@@ -58,6 +58,12 @@ function entryOf(claim, job, state) {
   });
 }
 
+export const takeClaims = (job, claims) => async (dispatch, getState) => {
+  const entries = claims.map((claim) => entryOf(claim, job, getState()));
+  const isNews = await dispatch(saveEntries(entries.filter(Boolean)));
+  return { isNews, isCollected: entries.every(Boolean) };
+};
+
 /**
  * Exchanges until the link has no news, and resolves to its last answer. With `isEnding` it takes no
  * further claim. `isCollected` is false if a claim names someone whom only another device knows.
@@ -67,16 +73,11 @@ export const exchange =
   async (dispatch, getState) => {
     const token = await readToken(job.id);
     const telling = tellingOf(job, getState());
-    const answer = token
-      ? await exchangeRecords(job.id, { ...telling, isEnding }, token).catch((error) => {
-          if (isGone(error)) return GONE;
-          throw error;
-        })
-      : GONE;
+    const tell = (payDigests) =>
+      exchangeRecords(job.id, { ...telling, payDigests, isEnding }, token);
+    const answer = token ? await dispatch(sendingPayDigests(job, tell)) : NO_CLAIMS;
     dispatch(told({ id: job.id, telling: JSON.stringify(telling) }));
 
-    const entries = answer.claims.map((claim) => entryOf(claim, job, getState()));
-    const isNews = await dispatch(saveEntries(entries.filter(Boolean)));
-    if (isNews) return dispatch(exchange(job));
-    return { ...answer, isCollected: entries.every(Boolean) };
+    const { isNews, isCollected } = await dispatch(takeClaims(job, answer.claims));
+    return isNews ? dispatch(exchange(job)) : { ...answer, isCollected };
   };

@@ -3,11 +3,12 @@ import { standingOf, uploadOf } from "@tripcost/domain";
 
 import { createShare, isGone, removeShare, replaceShare } from "../../services/api/shares";
 import { readToken, removeToken } from "../../services/storage/linkTokens";
-import { changeTrip } from "../changingTrips";
 import { selectLedger } from "../ledger";
 import { selectTrip } from "../tripsSlice";
+import { changeLink } from "./changeLink";
 import { exchange, tellingOf } from "./exchange";
 import { changeJob, finishJob, queueJob, selectJobs } from "./outboxSlice";
+import { sendingPayDigests } from "./payProof";
 
 export { isBehind } from "./exchange";
 
@@ -15,13 +16,6 @@ const RETRIED_REFUSALS = [408, 429];
 
 const willNeverPass = ({ status }) =>
   status >= 400 && status < 500 && !RETRIED_REFUSALS.includes(status);
-
-/** Changes the trip's link, unless another has taken its place. */
-const changeLink = ({ id, tripId }, changes) =>
-  changeTrip(tripId, (trip) => {
-    const isNews = Object.keys(changes).some((field) => trip.link?.[field] !== changes[field]);
-    return trip.link?.id === id && isNews ? { ...trip, link: { ...trip.link, ...changes } } : trip;
-  });
 
 /** Queues the trip as it is now for its link, whenever that gets through. */
 export const queueUpload = (tripId) => async (dispatch, getState) => {
@@ -36,13 +30,16 @@ export const queueUpload = (tripId) => async (dispatch, getState) => {
 /** Makes or replaces the link's page. Resolves to its `url` and `expiresAt`, or null if it has gone. */
 const send =
   (job, { isMade, digest }) =>
-  async (_, getState) => {
+  async (dispatch, getState) => {
     const token = await readToken(job.id);
     if (!token) return null;
     const { applied, collected } = tellingOf(job, getState());
-    const body = { ...job.upload, applied, collected, ...(digest && { digest }) };
+    function upload(payDigests) {
+      const body = { ...job.upload, applied, collected, payDigests, ...(digest && { digest }) };
+      return isMade ? replaceShare(job.id, body, token) : createShare(body, token);
+    }
     try {
-      const made = await (isMade ? replaceShare(job.id, body, token) : createShare(body, token));
+      const made = await dispatch(sendingPayDigests(job, upload));
       return { url: made.link, expiresAt: made.expiresAt };
     } catch (error) {
       if (isGone(error)) return null;

@@ -1,6 +1,7 @@
 // Runs the outbox, outside any view. Each link has a lane of its own, so none waits for another.
 import { onReconnect } from "../../services/api/queryClient";
 import { onAppReturn } from "../../services/platform";
+import { inTurn } from "../../services/storage/records";
 import { takingTurns } from "../../services/takingTurns";
 import { selectAreTripsLoaded } from "../tripsSlice";
 import { selectFailedIds, selectJobs, tried } from "./outboxSlice";
@@ -13,7 +14,7 @@ const LAST_RETRY_MS = 10 * 60_000;
 const lanes = new Map();
 
 /** A link with no stored job is collected from, until it has nothing more to give. */
-function selectAllJobs(state) {
+export function selectAllJobs(state) {
   // A link must never be told a part of the ledger. Launch syncs once it has read all of it.
   if (!selectAreTripsLoaded(state)) return {};
   const collecting = Object.values(state.trips.byId)
@@ -73,6 +74,9 @@ export const syncLinks = (ids) => async (dispatch, getState) => {
 
 /** Tells the links of a change to the ledger, in the background. */
 export const syncChanges = () => (dispatch) => void dispatch(syncLinks([]));
+
+/** The same, after the writes that are under way. */
+export const syncChangesOnceStored = () => (dispatch) => inTurn(() => dispatch(syncChanges()));
 
 /** Syncs one link, and rejects if that fails. Its claims then reach the other pages. */
 export const refreshLink = (id) => async (dispatch) => {

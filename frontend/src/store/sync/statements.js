@@ -7,6 +7,7 @@ import { selectPeopleById, changePerson } from "../peopleSlice";
 import { queueingInTurn, reserveLinkId } from "./linkIds";
 import { refreshLink } from "./outbox";
 import { changeJob, queueJob, selectJobs } from "./outboxSlice";
+import { newSalt } from "./payProof";
 
 /** The statements between a balance's two people, by its `key`. */
 export const selectStatements = createSelector(
@@ -25,7 +26,10 @@ const askingFor = (balance, words, earlier = []) => ({
 
 const endStatement = (id) => changeJob(id, (job) => ({ ...job, isEnding: true }));
 
-/** Makes a link for a balance, in place of any earlier one. `words` has its title and its two names. */
+/**
+ * Makes a link for a balance, in place of any earlier one, and resolves to its statement. `words` has
+ * its title and its two names.
+ */
 export const publishStatement = (balance, words) => async (dispatch, getState) => {
   const id = await queueingInTurn(async () => {
     const { from, to, currency, key } = balance;
@@ -34,10 +38,13 @@ export const publishStatement = (balance, words) => async (dispatch, getState) =
     for (const earlier of selectStatements(getState(), key))
       await dispatch(endStatement(earlier.id));
     const job = { id: await reserveLinkId(), kind: "statement", url: null, expiresAt: null };
-    await dispatch(queueJob({ ...job, from, to, currency, ...askingFor(balance, words) }));
+    await dispatch(
+      queueJob({ ...job, from, to, currency, salt: newSalt(), ...askingFor(balance, words) }),
+    );
     return job.id;
   });
   await dispatch(refreshLink(id));
+  return selectJobs(getState())[id];
 };
 
 /** Has the same address ask for the balance as it is now. */

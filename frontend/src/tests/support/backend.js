@@ -60,6 +60,7 @@ async function store(id, request) {
     claims: [],
     expiresAt: new Date(Date.now() + WEEK_MS).toISOString(),
   };
+  payload.payDigests ??= earlier.payload?.payDigests;
   shares.set(id, { ...earlier, payload, digest, applied });
   return { id, link: url(`/s/${id}`), expiresAt: earlier.expiresAt };
 }
@@ -114,16 +115,21 @@ async function claim({ share, request }) {
   return shown(share);
 }
 
+const held = ({ share }) =>
+  HttpResponse.json({ claims: share.claims, digest: share.digest, isExpired: hasExpired(share) });
+
 async function exchange({ share, request }) {
-  const { applied, collected, isEnding } = recordExchangeSchema.parse(await request.json());
+  const { applied, collected, isEnding, payDigests } = recordExchangeSchema.parse(
+    await request.json(),
+  );
   share.applied = applied;
   share.claims = share.claims.map((one) => ({
     ...one,
     ...collected.find(({ id }) => id === one.id),
   }));
   if (isEnding) share.expiresAt = new Date().toISOString();
-  const { claims, digest } = share;
-  return HttpResponse.json({ claims, digest, isExpired: hasExpired(share) });
+  if (payDigests) share.payload.payDigests = payDigests;
+  return held({ share });
 }
 
 /** Marks everything that the person on that line owes as paid, as their page does. */
@@ -171,6 +177,7 @@ export const backend = setupServer(
     url("/shares/:id"),
     onShare(({ share }) => shown(share)),
   ),
+  http.get(url("/shares/:id/claims"), onShare(held, { owned: true, evenExpired: true })),
   http.post(url("/shares/:id/paid"), onShare(claim)),
   http.post(url("/shares/:id/records"), onShare(exchange, { owned: true, evenExpired: true })),
 );

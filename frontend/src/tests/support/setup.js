@@ -49,6 +49,8 @@ jest.mock("expo-secure-store/build/ExpoSecureStore", () => ({
   deleteValueWithKeyAsync: jest.fn(async (key) => void mockKeychain.delete(key)),
 }));
 
+jest.mock("expo-clipboard", () => ({ setStringAsync: jest.fn(async () => true) }));
+
 // React Native's own stand-ins lack these.
 ScrollView.prototype.getScrollableNode = () => 1;
 TextInput.prototype.setSelection = jest.fn();

@@ -60,8 +60,9 @@ export async function claimForms(linkId) {
 }
 
 export async function postForm(linkId, fields) {
-  const headers = { "content-type": "application/x-www-form-urlencoded" };
   const body = String(new URLSearchParams(fields));
+  const referer = `/s/${linkId}/confirm?${body}`;
+  const headers = { "content-type": "application/x-www-form-urlencoded", referer };
   return (await callServer(`/s/${linkId}`, { method: "POST", headers, body })).text();
 }
 

@@ -1,0 +1,1 @@
+addEventListener(`pageshow`,({persisted:e})=>e&&location.reload()),addEventListener(`hashchange`,()=>location.reload());for(let e of document.forms)e.action+=location.hash;for(let e of document.links)e.hash=location.hash;addEventListener(`change`,({target:e})=>e.closest(`li`).scrollIntoView());

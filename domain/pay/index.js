@@ -1,0 +1,3 @@
+export * from "./payees.js";
+export { readWays } from "./readWays.js";
+export * from "./scanCode.js";
