@@ -2,13 +2,14 @@ import { SKI_TRIP, shareClient } from "../backend/tests/support/shares.js";
 import { button } from "./support/app.js";
 import { expect, test } from "./support/fixtures.js";
 
-test("a claim is taken back by its maker alone, without scripts or cookies", async ({
+for (const javaScriptEnabled of [false, true]) {
+test(`a claim is taken back by its maker alone, scripts ${javaScriptEnabled ? "on" : "off"}`, async ({
   backend,
   openBrowser,
 }) => {
   const api = shareClient(backend);
   const link = await api.newLink(SKI_TRIP);
-  const [maker, other] = [await openBrowser({ javaScriptEnabled: false }), await openBrowser()];
+  const [maker, other] = [await openBrowser({ javaScriptEnabled }), await openBrowser()];
   const requests = [];
   maker.on("request", (request) => requests.push(request.url()));
   await maker.goto(link.link);
@@ -28,6 +29,12 @@ test("a claim is taken back by its maker alone, without scripts or cookies", asy
   await maker.goBack();
   await button(maker, "Take it back").click();
   await expect(maker.getByText("0 of 2 paid")).toBeVisible();
+
+  await maker.goBack();
+  await expect(maker).toHaveURL(link.link);
+  await expect(maker.getByRole("status")).toContainText("Your mark was taken back");
+  await expect(maker.getByText("0 of 2 paid")).toBeVisible();
   expect(await api.paid(link)).toEqual({});
   expect(await maker.context().cookies()).toEqual([]);
 });
+}

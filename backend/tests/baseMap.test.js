@@ -1,4 +1,5 @@
 import assert from "node:assert/strict";
+import { setMaxListeners } from "node:events";
 import { after, before, describe, test } from "node:test";
 import { gunzipSync } from "node:zlib";
 
@@ -111,6 +112,7 @@ describe("a backend with the sample map", () => {
 
 describe("the queue of tiles", () => {
   const { signal } = new AbortController();
+  setMaxListeners(0);
   const tile = (x) => ({ z: 12, x, y: 1000 });
 
   /** A base map whose engine notes each tile it is asked for, and waits for `release`. */

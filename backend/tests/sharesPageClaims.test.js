@@ -49,7 +49,8 @@ describeOnEachDatabase("claims on the share page", (backend) => {
     assert.equal((await api.claims(link)).length, 1);
     assert.match(textOf(await page.post(link, formsOf(second)[0])), /taken back.* 0 of 3 paid/);
 
-    // Going back and reloading sends the first form again.
+    // The first form is spent, and going back to its question gives a new one.
+    assert.notEqual(formsOf(await page.ask(link, form))[0].receipt, form.receipt);
     assert.match(textOf(await page.post(link, form)), /taken back.* 0 of 3 paid/);
     await page.claim(link);
     assert.deepEqual(await api.paid(link), { ann: "10.54" });

@@ -3,6 +3,7 @@ import { describe, test } from "node:test";
 
 import {
   addPerson,
+  addReceipt,
   changeCurrency,
   choosePerson,
   countPaid,
@@ -14,7 +15,9 @@ import {
   removePerson,
   renamePerson,
   setDate,
+  setPayer,
   setPrice,
+  setReceiptQuantity,
   setSplitMode,
   shareUploadSchema,
   typeAmount,
@@ -134,11 +137,14 @@ describe("a link", () => {
     assert.equal(linkState(shared, NOW.getTime()), "gone");
   });
 
-  test("holds totals by kind, and no extra's own name", () => {
-    const upload = uploadOf(changed(trip, [nameExtra, "toll", "Secret bridge"]));
+  test("holds the date and each cost with its payer, but no extra's own name", () => {
+    const upload = uploadOf(changed(trip, [nameExtra, "toll", "Secret bridge"], [setPayer, "toll", "Ben"], [addReceipt, "charge", "KWH"], [typeAmount, "charge", "4"], [setReceiptQuantity, "charge", { text: "9", unit: "KWH" }], [setPayer, "charge", "Cleo"]));
+    const [ana, ben, cleo] = upload.lines.map(({ participantId }) => participantId);
+    assert.equal(upload.date, trip.input.date);
     assert.deepEqual(upload.costs, [
-      { kind: "fuel", amount: "21.60" },
-      { kind: "toll", amount: "10.00" },
+      { kind: "fuel", amount: "21.60", paidBy: ana },
+      { kind: "charging", amount: "4.00", paidBy: cleo },
+      { kind: "toll", amount: "10.00", paidBy: ben },
     ]);
     assert.doesNotMatch(JSON.stringify(upload), /Secret/);
   });

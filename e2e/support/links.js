@@ -16,6 +16,6 @@ export async function claim(participant, name) {
 /** Makes the link eight days old. */
 export async function expireLink(backend, link) {
   const db = await openDatabase(loadConfig({ DATA_DIR: backend.dataDir }));
-  await ageLink(db, { id: link.split("/").at(-1) }, 8);
+  await ageLink(db, { id: new URL(link).pathname.split("/").at(-1) }, 8);
   await db.destroy();
 }

@@ -3,6 +3,8 @@ import { expect } from "@playwright/test";
 
 import { addExtra, nameExtra, setPrice, setTitle, typeAmount, typeDistance } from "#domain";
 
+import { payDigests, payFragment } from "../../domain/pay/fragment.js";
+import { readWays } from "../../domain/pay/readWays.js";
 import { SKI_TRIP, tick } from "../../backend/tests/support/shares.js";
 import {
   addVehicle,
@@ -80,6 +82,13 @@ async function planning(page, stop) {
   const link = await shareTrip(page);
   await checkbox(page, "Paid: Cleo").click();
   await stop("shared result");
+  await button(page, "Add how to pay").click();
+  await page.getByRole("dialog").getByRole("textbox").first().fill("DE89 3704 0044 0532 0130 00");
+  await stop("how to pay");
+  await button(page, "Done").click();
+  await button(page, "Show code").click();
+  await stop("code to scan");
+  await button(page, "Done").click();
   await button(page, "Back").click();
   await stop("history");
   await page.goto(link);
@@ -199,14 +208,23 @@ async function driving(page, stop) {
   await stop("tracked result");
 }
 
+const BEN_IS_PAID = {
+  ...{ to: "ben", holder: "Benedikt Wolfeschlegelsteinhausen" },
+  ...readWays("paypal.me/ben or DE89 3704 0044 0532 0130 00"),
+};
+
 async function linkPage(page, stop) {
   const data = {
     ...SKI_TRIP,
     isEstimate: true,
     formerPeople: [{ participantId: "eva", name: "Eva Wolfeschlegelsteinhausen" }],
     applied: [tick("eva", "cy", "3.00"), tick("ann", "ben", "0.20")],
+    payDigests: payDigests("salt", [BEN_IS_PAID]),
   };
-  await page.goto((await (await page.request.post("/shares", { data })).json()).link);
+  const { link } = await (await page.request.post("/shares", { data })).json();
+  await page.goto(link + payFragment("salt", [BEN_IS_PAID]));
+  await page.getByRole("radio", { name: "Annika" }).click();
+  await stop("ways to pay");
   await button(page, "I've paid").first().click();
   await stop("claim question");
   await button(page, "Yes, mark as paid").click();

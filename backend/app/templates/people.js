@@ -111,17 +111,17 @@ export function describePeople(wording, payload, ledger) {
       .map((debt) => say("dueBack", { amount: money(debt.open, debt.currency) }));
 
     const hasLeft = amount === undefined;
-    const figureCount = rows.length + dueBack.length;
-    if (hasLeft && figureCount === 0) return [];
-    const isResultBelow = figureCount === 1 && [...outgoing, ...incoming].some(isOpen);
-    const sum = !hasLeft && describeSum(wording, payload, sums.get(participantId), isResultBelow);
+    const isEven = rows.length + dueBack.length === 0;
+    if (hasLeft && isEven) return [];
+    const openFigures = outgoing.filter(isOpen).length + dueBack.length + Number(asked.some(isOpen));
+    const sum = !hasLeft && describeSum(wording, payload, sums.get(participantId), openFigures === 1);
     const share = hasLeft
       ? say("leftTheTrip")
       : !sum && say("shareOf", { amount: money(amount, payload.currency) });
     return {
       ...{ participantId, id: `p${index}`, name, sum, dueBack },
       share: payload.kind !== "statement" && share,
-      rows: figureCount === 0 ? [{ text: say("nothingToPay") }] : rows,
+      rows: isEven ? [{ text: say("nothingToPay") }] : rows,
     };
   });
 }
