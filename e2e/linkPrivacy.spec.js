@@ -16,7 +16,16 @@ import { expect, test } from "./support/fixtures.js";
 
 const MADRID_LNG = -3.70379;
 const UPLOAD_KEYS = [
-  ...["title", "date", "distanceKm", "distanceUnit", "isEstimate", "polylines", "currency", "total"],
+  ...[
+    "title",
+    "date",
+    "distanceKm",
+    "distanceUnit",
+    "isEstimate",
+    "polylines",
+    "currency",
+    "total",
+  ],
   ...["lines", "transfers", "costs", "formerPeople", "applied", "collected", "digest"],
 ];
 

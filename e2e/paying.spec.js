@@ -34,8 +34,14 @@ async function shareWithDetails(page, details, holder) {
 
 test.use({ permissions });
 
-test("a passenger pays from the page, and no request holds a detail", async ({ page, openBrowser }) => {
-  const [ben, cleo] = [await openBrowser({ permissions }), await openBrowser({ javaScriptEnabled: false })];
+test("a passenger pays from the page, and no request holds a detail", async ({
+  page,
+  openBrowser,
+}) => {
+  const [ben, cleo] = [
+    await openBrowser({ permissions }),
+    await openBrowser({ javaScriptEnabled: false }),
+  ];
   const requests = [];
   for (const one of [page, ben, cleo]) one.context().on("request", (sent) => requests.push(sent));
   const link = await shareWithDetails(page, `${IBAN}, paypal.me/anapays`, "Ana Müller");

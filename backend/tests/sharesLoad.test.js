@@ -50,7 +50,15 @@ describe("links under load", () => {
         const answer = await backend.server.inject({ ...request, remoteAddress: "192.0.2.1" });
         statuses.push(answer.statusCode);
       });
-      assert.equal((await backend.server.inject({ url: `/s/${light.id}`, remoteAddress: `198.51.100.${++visitors}` })).statusCode, 200);
+      assert.equal(
+        (
+          await backend.server.inject({
+            url: `/s/${light.id}`,
+            remoteAddress: `198.51.100.${++visitors}`,
+          })
+        ).statusCode,
+        200,
+      );
       const answeredBefore = statuses.length;
       await Promise.all(flood);
       assert.ok(answeredBefore <= 5, `${request.url}: ${answeredBefore}`);
@@ -61,7 +69,8 @@ describe("links under load", () => {
   test("the token's holder alone can look at claims, also after expiry", async () => {
     const link = await api.newLink(PLAIN);
     const url = `/shares/${link.id}/claims`;
-    const look = (token) => backend.server.inject({ url, headers: { authorization: `Bearer ${token}` } });
+    const look = (token) =>
+      backend.server.inject({ url, headers: { authorization: `Bearer ${token}` } });
     await api.claim(link, "ben");
     assert.equal((await look("0".repeat(64))).statusCode, 403);
     for (const isExpired of [false, true]) {

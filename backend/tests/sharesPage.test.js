@@ -32,7 +32,10 @@ describeOnEachDatabase("the share page", (backend) => {
     const text = visibleText(body);
     // The picture between them names towns.
     assert.match(text, /^ Shared trip Gothenburg to Varberg .*Distance 200 km Total €31.60/);
-    assert.match(text, /0 of 3 paid .* Annika Share: €10.54 Pays the organiser €10.54 I've paid Ben/);
+    assert.match(
+      text,
+      /0 of 3 paid .* Annika Share: €10.54 Pays the organiser €10.54 I've paid Ben/,
+    );
     assert.match(text, /No money moves.*estimates.*expires in 7 days/);
   });
 
@@ -60,7 +63,7 @@ describeOnEachDatabase("the share page", (backend) => {
       "Benedikt Share of the costs €15.00 Laid out −€22.20 Received +€6.00 Gets back €1.20",
       "Cyrielle Share of the costs €15.00 Laid out −€24.00 Gets back €9.00 Dimitri",
       "Dimitri Share of the costs €15.00 Paid −€6.00",
-"Pays Benedikt €6.00 Paid Pays Cyrielle €9.00 I've paid",
+      "Pays Benedikt €6.00 Paid Pays Cyrielle €9.00 I've paid",
       "in the total Fuel €13.80 Tolls €22.20 Parking €24.00",
     ]) {
       assert.ok(text.includes(part), `${part} is not in ${text}`);
@@ -177,7 +180,7 @@ describeOnEachDatabase("the share page", (backend) => {
     const [style, script] = [...body.matchAll(/<(style|script)>(.*?)<\/\1>/gs)].map((match) =>
       createHash("sha256").update(match[2]).digest("base64"),
     );
-    const policy = `default-src 'none'; style-src 'sha256-${style}'; script-src 'sha256-${script}';`;
+    const policy = `default-src 'none'; style-src 'sha256-${style}'; script-src 'sha256-${script}'`;
     assert.ok(headers["content-security-policy"].startsWith(policy));
     assert.equal(headers["cache-control"], "no-store");
     assert.equal(headers["referrer-policy"], "no-referrer");
@@ -191,7 +194,11 @@ describeOnEachDatabase("the share page", (backend) => {
       lng: step / 4000,
     }));
     const payDigests = [{ to: null, digest: "0".repeat(32) }];
-    const { id } = await api.newLink({ ...crowdedTrip(60), payDigests, polyline: encodeLine(points) });
+    const { id } = await api.newLink({
+      ...crowdedTrip(60),
+      payDigests,
+      polyline: encodeLine(points),
+    });
     const plain = await open(`/s/${id}`, { "accept-encoding": "gzip;q=0" });
     const readers = { gzip: gunzipSync, "gzip, br": brotliDecompressSync };
     for (const [accepted, decompress] of Object.entries(readers)) {

@@ -45,7 +45,8 @@ describeOnEachDatabase(
 
     test("one client's claims cannot fill it either", async () => {
       const greedy = newClient();
-      const reportIds = (part) => Array.from({ length: 20 }, (_, id) => `${part} ${id}`.padEnd(128));
+      const reportIds = (part) =>
+        Array.from({ length: 20 }, (_, id) => `${part} ${id}`.padEnd(128));
       const parts = Array.from({ length: 30 }, (_, part) =>
         tick("p0", null, "0.01", { reportIds: reportIds(part) }),
       );

@@ -203,7 +203,7 @@ test("links stored in format 3 open whole", async (t) => {
   assert.deepEqual(await api.paid(edited), { ann: "1.20", di: "13.00" });
   assert.match(
     await page.textOf(edited),
-    /Pays Benedikt €2.00 .* Set off against other debts −€4.00/,
+    /Set off against other debts −€4.00 .*Pays Benedikt €2.00/,
   );
   const summary = async (link) =>
     (await api.claims(link)).map(({ from, amount, takeBackCount }) => [

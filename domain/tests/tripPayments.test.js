@@ -124,9 +124,10 @@ describe("a link", () => {
   test("is outdated only by a change to what it shows, and until that is changed back", () => {
     const dearer = changed(shared, [typeAmount, "toll", "16"]);
     assert.equal(linkState(dearer, 0), "outdated");
+    assert.equal(linkState(changed(shared, [setDate, "2027-01-01"]), 0), "outdated");
     for (const same of [
       changed(shared),
-      changed(shared, [setDate, "2027-01-01"], [nameExtra, "toll", "Bridge"]),
+      changed(shared, [nameExtra, "toll", "Bridge"]),
       changed(dearer, [typeAmount, "toll", "10,00"]),
     ]) {
       assert.equal(linkState(same, 0), "current");
@@ -138,7 +139,17 @@ describe("a link", () => {
   });
 
   test("holds the date and each cost with its payer, but no extra's own name", () => {
-    const upload = uploadOf(changed(trip, [nameExtra, "toll", "Secret bridge"], [setPayer, "toll", "Ben"], [addReceipt, "charge", "KWH"], [typeAmount, "charge", "4"], [setReceiptQuantity, "charge", { text: "9", unit: "KWH" }], [setPayer, "charge", "Cleo"]));
+    const upload = uploadOf(
+      changed(
+        trip,
+        [nameExtra, "toll", "Secret bridge"],
+        [setPayer, "toll", "Ben"],
+        [addReceipt, "charge", "KWH"],
+        [typeAmount, "charge", "4"],
+        [setReceiptQuantity, "charge", { text: "9", unit: "KWH" }],
+        [setPayer, "charge", "Cleo"],
+      ),
+    );
     const [ana, ben, cleo] = upload.lines.map(({ participantId }) => participantId);
     assert.equal(upload.date, trip.input.date);
     assert.deepEqual(upload.costs, [

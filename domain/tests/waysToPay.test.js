@@ -1,7 +1,14 @@
 import assert from "node:assert/strict";
 import { describe, test } from "node:test";
 
-import { addressOf, countOfName, drawScanCode, offersOf, payDigestsOf, readWays } from "../index.js";
+import {
+  addressOf,
+  countOfName,
+  drawScanCode,
+  offersOf,
+  payDigestsOf,
+  readWays,
+} from "../index.js";
 import { provenPayee } from "../pay/fragment.js";
 import { offerOf } from "../pay/schemes.js";
 import { scan } from "./support/scan.js";
@@ -15,15 +22,38 @@ const offers = (howToPay, changes) =>
 
 describe("an app's link", () => {
   for (const [currency, link, ...spellings] of [
-    ["EUR", "https://paypal.me/Ana7/10.53EUR", "PayPal: https://www.PayPal.Me/Ana7/", "paypal.com/paypalme/Ana7?locale.x=de_DE"],
-    ["USD", `venmo://paycharge?txn=pay&recipients=Ana-G7&amount=10.53&note=${NOTE}`, "Venmo @Ana-G7", "https://venmo.com/u/Ana-G7"],
-    ["GBP", `https://revolut.me/ana7?amount=1053&currency=GBP&note=${NOTE}`, "revolut.me/ana7", "Revolut: @ana7"],
-    ["SEK", `https://app.swish.nu/1/p/sw/?sw=0701234567&amt=10.53&cur=SEK&msg=${NOTE}`, "Swish 070-123 45 67", "swish: +46 70 123 45 67"],
+    [
+      "EUR",
+      "https://paypal.me/Ana7/10.53EUR",
+      "PayPal: https://www.PayPal.Me/Ana7/",
+      "paypal.com/paypalme/Ana7?locale.x=de_DE",
+    ],
+    [
+      "USD",
+      `venmo://paycharge?txn=pay&recipients=Ana-G7&amount=10.53&note=${NOTE}`,
+      "Venmo @Ana-G7",
+      "https://venmo.com/u/Ana-G7",
+    ],
+    [
+      "GBP",
+      `https://revolut.me/ana7?amount=1053&currency=GBP&note=${NOTE}`,
+      "revolut.me/ana7",
+      "Revolut: @ana7",
+    ],
+    [
+      "SEK",
+      `https://app.swish.nu/1/p/sw/?sw=0701234567&amt=10.53&cur=SEK&msg=${NOTE}`,
+      "Swish 070-123 45 67",
+      "swish: +46 70 123 45 67",
+    ],
     ["INR", `upi://pay?pa=ana.g@okbank&pn=Ana&am=10.53&cu=INR&tn=${NOTE}`, "UPI ana.g@okbank"],
   ]) {
     test(`${spellings[0]} has the amount in ${currency}, and is text in another currency`, () => {
       for (const typed of spellings) {
-        assert.deepEqual(offers(typed, { currency }).map((offer) => offer.link), [link]);
+        assert.deepEqual(
+          offers(typed, { currency }).map((offer) => offer.link),
+          [link],
+        );
         const [{ text, ...offer }] = offers(typed, { currency: "KWD" });
         assert.deepEqual([Boolean(text), offer.link, offer.code], [true, undefined, undefined]);
       }
@@ -32,7 +62,13 @@ describe("an app's link", () => {
 
   test("is never made of anything else, nor of a part of an account", () => {
     for (const text of [
-      ...["Cash", "ana@example.org", "javascript:alert(1)", "https://notpaypal.me/ana", "IE12 3456"],
+      ...[
+        "Cash",
+        "ana@example.org",
+        "javascript:alert(1)",
+        "https://notpaypal.me/ana",
+        "IE12 3456",
+      ],
       ...["https://example.org/paypal.me/ana", "paypal.me/ana.garcia", "Swish 070-123 45 678"],
     ]) {
       assert.deepEqual(offers(text), [{ text }]);
@@ -49,7 +85,9 @@ describe("an app's link", () => {
 
 describe("an IBAN", () => {
   test("is found however it is spaced, and other words stay as text", () => {
-    assert.deepEqual(readWays("iban: de89 3704 0044 0532 0130 00").ways, [{ scheme: "sepa", account: IBAN }]);
+    assert.deepEqual(readWays("iban: de89 3704 0044 0532 0130 00").ways, [
+      { scheme: "sepa", account: IBAN },
+    ]);
     const schemes = (text) => readWays(text).ways.map(({ scheme }) => scheme);
     assert.deepEqual(schemes(`${IBAN} or paypal.me/ana`), ["paypal", "sepa"]);
     assert.deepEqual(schemes(`${IBAN} BIC COBADEFFXXX`), ["sepa", "text"]);

@@ -113,8 +113,10 @@ export function describePeople(wording, payload, ledger) {
     const hasLeft = amount === undefined;
     const isEven = rows.length + dueBack.length === 0;
     if (hasLeft && isEven) return [];
-    const openFigures = outgoing.filter(isOpen).length + dueBack.length + Number(asked.some(isOpen));
-    const sum = !hasLeft && describeSum(wording, payload, sums.get(participantId), openFigures === 1);
+    const openFigures =
+      outgoing.filter(isOpen).length + dueBack.length + Number(asked.some(isOpen));
+    const sum =
+      !hasLeft && describeSum(wording, payload, sums.get(participantId), openFigures === 1);
     const share = hasLeft
       ? say("leftTheTrip")
       : !sum && say("shareOf", { amount: money(amount, payload.currency) });

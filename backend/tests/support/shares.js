@@ -147,12 +147,15 @@ export function pageClient(backend) {
     textOf: async ({ id }) => visibleText((await open(`/s/${id}`)).body),
     ask: ({ id }, fields) => open(`/s/${id}/confirm?${new URLSearchParams(fields)}`),
     post: ({ id }, fields) =>
-      follow({
-        method: "POST",
-        url: `/s/${id}`,
-        headers: { "content-type": "application/x-www-form-urlencoded" },
-        body: String(new URLSearchParams(fields)),
-      }, { referer: `/s/${id}/confirm?${new URLSearchParams(fields)}` }),
+      follow(
+        {
+          method: "POST",
+          url: `/s/${id}`,
+          headers: { "content-type": "application/x-www-form-urlencoded" },
+          body: String(new URLSearchParams(fields)),
+        },
+        { referer: `/s/${id}/confirm?${new URLSearchParams(fields)}` },
+      ),
     /** Taps the `index`th "I've paid", and confirms. */
     async claim(link, index = 0) {
       const offered = formsOf(await open(`/s/${link.id}`))[index];

@@ -7,9 +7,11 @@ const PIXELS_PER_MODULE = 3;
 /** Reads a drawn QR code with another library than the one that made it. */
 export function scan({ viewBox, path }) {
   const [start, , side] = viewBox.split(" ").map(Number);
-  const rings = path.match(/M[^M]+/g).map((ring) =>
-    [...ring.matchAll(/(\d+) (\d+)/g)].map(([, x, y]) => ({ x: Number(x), y: Number(y) })),
-  );
+  const rings = path
+    .match(/M[^M]+/g)
+    .map((ring) =>
+      [...ring.matchAll(/(\d+) (\d+)/g)].map(([, x, y]) => ({ x: Number(x), y: Number(y) })),
+    );
   const centres = Array.from({ length: side }, (_, step) => start + step + 0.5);
   const isDark = centres.map((y) => centres.map((x) => windingAround({ x, y }, rings) !== 0));
   const width = side * PIXELS_PER_MODULE;

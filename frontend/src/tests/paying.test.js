@@ -12,7 +12,16 @@ import { syncLinks } from "../store/sync/outbox";
 import { selectJobs } from "../store/sync/outboxSlice";
 import { backend, claimOnLink, goOffline, goOnline, refusal, shares, url } from "./support/backend";
 import { press, renderApp } from "./support/renderApp";
-import { addSharedTrip, addTrip, balancesIn, debtOf, editTrip, ledgerIn, share, shareStatement } from "./support/seededStore";
+import {
+  addSharedTrip,
+  addTrip,
+  balancesIn,
+  debtOf,
+  editTrip,
+  ledgerIn,
+  share,
+  shareStatement,
+} from "./support/seededStore";
 import { launchState } from "./support/storeSession";
 
 const copied = () => setStringAsync.mock.lastCall[0];
@@ -74,7 +83,9 @@ test("details typed offline reach a trip's link and a statement later, and are s
   const app = await launchState();
   const id = await addSharedTrip(app);
   const statementId = await shareStatement(app, balancesIn(app)[0]);
-  expect(shares.get(statementId).payload.days).toEqual([{ day: expect.any(String), amount: "10.53" }]);
+  expect(shares.get(statementId).payload.days).toEqual([
+    { day: expect.any(String), amount: "10.53" },
+  ]);
   const shown = () =>
     [
       selectTripAddress(app.getState(), id),

@@ -77,7 +77,8 @@ export default async function shareRoutes(server, { config, store, turns }) {
 
   const uploadAfter = (check) => ({
     bodyLimit: UPLOAD_LIMIT,
-    preParsing: async (request) => void (await check(store, request.params.id, bearerToken(request))),
+    preParsing: async (request) =>
+      void (await check(store, request.params.id, bearerToken(request))),
   });
 
   server.put(

@@ -13,7 +13,7 @@ export default function StatementLink({ statement, address, ledger, isCurrent })
     <>
       {address && (
         <>
-          <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={1}>
+          <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={2}>
             {address}
           </AppText>
           <AppText variant="small" tone="secondary">

@@ -28,7 +28,7 @@ export default function LinkCard({ trip, state }) {
   }
   return (
     <Card title={t("Link")}>
-      <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={1}>
+      <AppText selectable testID="link" variant="smallStrong" tone="action" numberOfLines={2}>
         {message.address}
       </AppText>
       <AppText variant="small" tone="secondary">

@@ -6,7 +6,9 @@ const refusalsByCode = () => ({
   rate_limited: t("Too many requests. Try again in a minute."),
   busy: t("The server is busy. Try again shortly."),
   storage_full: t("The server is out of storage. Try again later."),
-  storage_share_used: t("Your network has stored too much on this server. Try again in a few days."),
+  storage_share_used: t(
+    "Your network has stored too much on this server. Try again in a few days.",
+  ),
   too_large: t("This is too large for the server."),
   not_found: t("This result is expired or not found."),
   expired: t("This result has expired."),
