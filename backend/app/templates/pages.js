@@ -1,31 +1,11 @@
-import { createHash } from "node:crypto";
-import { readFileSync } from "node:fs";
-
 import { countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
 
 import { isStanding, ledgerShown } from "../services/shares/ledger.js";
 import { describeTotal } from "./costs.js";
+import { frameOf } from "./frames.js";
 import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
-
-const readBeside = (file) => readFileSync(new URL(file, import.meta.url), "utf8").trim();
-
-const STYLE = readBeside("page.css").replace(/\s*([{};])\s*/g, "$1");
-const [PAGE_SCRIPT, PAY_SCRIPT] = ["packs/page.js", "packs/pay.js"].map(readBeside);
-
-const allowed = (text) => `'sha256-${createHash("sha256").update(text).digest("base64")}'`;
-
-// The data: image is an empty icon, which saves the browser a request for one.
-export const CONTENT_POLICY = [
-  "default-src 'none'",
-  `style-src ${allowed(STYLE)}`,
-  `script-src ${allowed(PAGE_SCRIPT)} ${allowed(PAY_SCRIPT)}`,
-  "img-src data:",
-  "base-uri 'none'",
-  "form-action 'self'",
-  "frame-ancestors 'none'",
-].join("; ");
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 
@@ -37,11 +17,10 @@ const NOTICE_TONES = {
   tooOften: "warning",
 };
 
-function render({ say, locale }, template, title, data) {
-  const body = eta.render(template, { say, ...data });
-  const scripts = data.offersPaying ? [PAGE_SCRIPT, PAY_SCRIPT] : [PAGE_SCRIPT];
-  const { preview } = data;
-  return eta.render("layout", { locale, title, preview, style: STYLE, scripts, body });
+function render(wording, template, title, data) {
+  const body = eta.render(template, { say: wording.say, ...data });
+  const content = eta.render("content", { title, preview: data.preview, body });
+  return { frame: frameOf(wording, data.offersPaying), content };
 }
 
 /** The figure beside the total, as a caption and a value. */

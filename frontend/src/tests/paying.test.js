@@ -106,6 +106,19 @@ test("details typed offline reach a trip's link and a statement later, and are s
   expect(shown()).toEqual([]);
 });
 
+test("a new statement is copied, and asks how to pay too", async () => {
+  await addTrip(await launchState());
+  await renderApp();
+  await press(/^Ben owes Ana/);
+  await press("Share link");
+  await press("Create link");
+  await screen.findByText("The link is copied.");
+  await press("Add how to pay");
+  await fireEventAsync.changeText(detailsField(), "Cash");
+  await press("Done");
+  await waitFor(() => expect(accountsAt(copied())).toEqual(["Cash"]));
+});
+
 test.each([
   ["refused", () => refusal(507, "storage_full")],
   ["lost", () => HttpResponse.error()],

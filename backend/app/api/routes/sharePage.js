@@ -12,11 +12,11 @@ import {
   takeClaimBack,
 } from "../../services/shares/links.js";
 import { newToken } from "../../services/shares/tokens.js";
-import { CONTENT_POLICY, confirmPage, problemPage, resultPage } from "../../templates/pages.js";
+import { CONTENT_POLICY } from "../../templates/frames.js";
+import { confirmPage, problemPage, resultPage } from "../../templates/pages.js";
 import { claimFields, isAllPaid } from "../../templates/people.js";
 import { WORDINGS } from "../../templates/wording.js";
 import { clientOf } from "../client.js";
-import { compressPages } from "../compression.js";
 import { refuseUnknownPath, toApiError } from "../errorHandler.js";
 
 const PAGE_HEADERS = {
@@ -50,10 +50,13 @@ function sendPage(reply, page, ...parts) {
   const locale = pickLocale(reply.request.languages());
   // With no-store, going back to a form's answer shows the browser's own error page.
   const caching = reply.request.method === "POST" ? "private, no-cache" : "no-store";
-  const vary = [reply.getHeader("vary"), "Accept-Language"].filter(Boolean).join(", ");
-  return reply
-    .headers({ ...PAGE_HEADERS, "cache-control": caching, "content-language": locale, vary })
-    .send(page(WORDINGS[locale], ...parts));
+  const vary = [reply.getHeader("vary"), "Accept-Language, Accept-Encoding"]
+    .filter(Boolean)
+    .join(", ");
+  const { frame, content } = page(WORDINGS[locale], ...parts);
+  reply.headers({ ...PAGE_HEADERS, "cache-control": caching, "content-language": locale, vary });
+  if (!reply.request.encoding("gzip")) return reply.send(frame.plain(content));
+  return reply.header("content-encoding", "gzip").send(frame.gzipped(content));
 }
 
 /** The page that participants open. Only its POST changes anything. */
@@ -74,7 +77,6 @@ export default async function sharePageRoutes(server, { config, store, turns }) 
     }
   };
 
-  await compressPages(server);
   await server.register(fastifyAccepts);
   await server.register(fastifyFormbody);
   server.setErrorHandler((error, request, reply) => {

@@ -8,7 +8,7 @@ import { selectTrip } from "../tripsSlice";
 import { changeLink } from "./changeLink";
 import { exchange, tellingOf } from "./exchange";
 import { changeJob, finishJob, queueJob, selectJobs } from "./outboxSlice";
-import { sendingPayDigests } from "./payProof";
+import { newSalt, sendingPayDigests } from "./payProof";
 
 export { isBehind } from "./exchange";
 
@@ -22,7 +22,7 @@ export const queueUpload = (tripId) => async (dispatch, getState) => {
   const trip = selectTrip(getState(), tripId);
   const { upload, people } = uploadOf(trip, selectLedger(getState()));
   const job = { id: trip.link.id, kind: "publish", tripId, upload, digest: trip.result.digest };
-  await dispatch(changeLink(job, { people }));
+  await dispatch(changeLink(job, { people, salt: trip.link.salt ?? newSalt() }));
   await dispatch(queueJob(job));
   return job;
 };

@@ -28,16 +28,14 @@ const keep = (job, changes) =>
  */
 export function newPayDigests(job, state) {
   const link = linkOf(job, state);
-  if (!link) return undefined;
+  // A link of format 2 has no salt until its next upload.
+  if (!link?.salt) return undefined;
   const digests = payDigestsOf(link, selectPeopleById(state));
   return JSON.stringify(digests) === JSON.stringify(link.payDigests ?? []) ? undefined : digests;
 }
 
-/** Runs `call(payDigests)`, and notes that the server has them. A link of format 2 has no salt yet. */
+/** Runs `call(payDigests)`, and notes that the server has them. */
 export const sendingPayDigests = (job, call) => async (dispatch, getState) => {
-  if (newPayDigests(job, getState()) && !linkOf(job, getState()).salt) {
-    await dispatch(keep(job, { salt: newSalt() }));
-  }
   const payDigests = newPayDigests(job, getState());
   const answer = await call(payDigests);
   if (payDigests) await dispatch(keep(job, { payDigests }));

@@ -49,7 +49,13 @@ export const publishStatement = (balance, words) => async (dispatch, getState) =
 
 /** Has the same address ask for the balance as it is now. */
 export const updateStatement = (id, balance, words) => async (dispatch) => {
-  await dispatch(changeJob(id, (job) => ({ ...job, ...askingFor(balance, words, job.versions) })));
+  await dispatch(
+    changeJob(id, (job) => ({
+      salt: newSalt(),
+      ...job,
+      ...askingFor(balance, words, job.versions),
+    })),
+  );
   await dispatch(refreshLink(id));
 };
 

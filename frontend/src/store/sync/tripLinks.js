@@ -9,13 +9,11 @@ import { queueUpload } from "./jobs";
 import { queueingInTurn, reserveLinkId } from "./linkIds";
 import { refreshLink, syncLinks } from "./outbox";
 import { queueJob, selectJobs } from "./outboxSlice";
-import { newSalt } from "./payProof";
 
 const reserveLink = (trip) => async (dispatch) => {
   const link = {
     ...{ id: await reserveLinkId(), url: null, expiresAt: null, digest: null, stage: "open" },
     people: trip.link?.people ?? [],
-    salt: newSalt(),
   };
   if (trip.link) await dispatch(queueJob({ id: trip.link.id, kind: "retire", tripId: trip.id }));
   await dispatch(changeTrip(trip.id, (current) => ({ ...current, link })));
