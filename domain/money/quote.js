@@ -66,7 +66,7 @@ function settle(trip, { outlays, advances, shares }) {
 /**
  * The trip's cost before it is split: `{ energy, total }`. `pricedEnergy` is the part that the
  * `covered` quantities of the receipts leave, and `hasSurplus` says that they hold far more.
- * `otherCars` has each one's cost, which is in the total and not in `energy`.
+ * `otherCars` has each one's cost, which is only in the total.
  */
 export const priceTrip = (trip) => costsOf(trip).summary;
 

@@ -12,3 +12,8 @@ export const isLikeName = (first, second) => fold(nameKey(first)) === fold(nameK
 /** What someone with no name is called, by their place in the trip's list. */
 export const placeholderName = ({ isDriver }, index) =>
   isDriver ? t("Driver") : t("Person {number}", { number: index + 1 });
+
+const SEVERAL = /\S ?[&+] ?\S| (and|And|und|y|et|e|ed) |^(The|the|Die|Los|Les) \S+s$/;
+
+/** The number that a verb agrees with: 2 for a name such as "Ben and Cleo", or else 1. */
+export const countOfName = (name = "") => (SEVERAL.test(name) ? 2 : 1);

@@ -24,6 +24,13 @@ export function kindOfCost({ type, quantity }) {
   return type ?? "car";
 }
 
+/** Whether a receipt is no cost of the trip, but fuel that the driver has had. */
+export function isAdvance({ kind }, { pricing, restStayedInTank }, { energyType, cost }) {
+  if (pricing) return pricing !== "amount";
+  const fitsVehicle = (kind === "charging") === (energyType === "electric");
+  return Boolean(cost?.hasSurplus && restStayedInTank) && fitsVehicle;
+}
+
 export const costLabels = () => ({
   fuel: t("Fuel"),
   charging: t("Charge"),

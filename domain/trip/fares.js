@@ -14,7 +14,8 @@ const FARE_WORDS = {
 export function missingFares({ route, isManual, extras, noFares = [] }) {
   if (!route || isManual) return [];
   const isCalledFor = {
-    toll: route.hasToll,
+    // A vignette alone also counts as `hasToll`.
+    toll: route.hasToll && (route.tolls || route.unpricedTolls || !route.vignettes),
     vignette: route.vignettes?.length > 0,
     ferry: route.ferryKm > 0,
   };

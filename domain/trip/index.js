@@ -21,6 +21,7 @@ export * from "./routeOptions.js";
 export { draftSchema, tripSchema } from "./schemas/index.js";
 export { searchTrips } from "./search.js";
 export { isBlank, readText } from "./text.js";
+export { publicTitle } from "./title.js";
 export { isEstimated, readOdometerPair } from "./tripDistance.js";
 export * from "./tripFromDraft.js";
 export * from "./usual.js";

@@ -1,15 +1,17 @@
 import { sha256 } from "@noble/hashes/sha2.js";
 import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 
-import { sumAmounts } from "../money/amounts.js";
+import { isZeroAmount } from "../money/amounts.js";
 import { distanceInKm } from "../money/units.js";
+import { isAdvance } from "./costKinds.js";
+import { lacksTolls } from "./fares.js";
 import { valuesOf } from "./quoteInput.js";
 import { readDraft } from "./readDraft.js";
 import { publicTitle } from "./title.js";
 import { isEstimated } from "./tripDistance.js";
 
 const DIGEST_BYTES = 6;
-const COST_KINDS = { toll: "toll", parking: "parking", ferry: "other", other: "other" };
+const AGREED_KINDS = { distance: "distance", seat: "seats" };
 
 /** "none", "gone", "outdated" (the trip has changed since it was uploaded) or "current". */
 export function linkState({ link, result }, now) {
@@ -18,16 +20,32 @@ export function linkState({ link, result }, now) {
   return link.digest === result.digest ? "current" : "outdated";
 }
 
-/** The total by kind of cost. An extra's own name stays on the device. */
-function costsByKind({ currency }, { cost, extras, energyType }) {
-  const included = valuesOf(extras).filter((extra) => extra.included);
-  const kinds = [...new Set(included.map(({ type }) => COST_KINDS[type]))];
-  const amountsOf = (kind) =>
-    included.filter(({ type }) => COST_KINDS[type] === kind).map((extra) => extra.cost);
+/** Each cost's kind and payer, who is null for the organiser. An extra's name stays on the device. */
+function costsOnLink(input, reading) {
+  const { cost, receipts, extras, otherCars, energyType, price, counted } = reading;
+  const { pricing } = input;
+  const driverId = counted.find(({ isDriver }) => isDriver)?.id ?? null;
+  const drive = {
+    kind: AGREED_KINDS[pricing] ?? (energyType === "electric" ? "charging" : "fuel"),
+    cost: cost.pricedEnergy ?? "0",
+    paidBy: input.energyPaidBy,
+    typicalAsOf: !pricing && price.value.typicalAsOf,
+  };
+  const cars = otherCars.map(({ row, value }, index) => ({
+    ...{ kind: "car", cost: cost.otherCars[index], paidBy: row.paidBy },
+    typicalAsOf: value.price?.typicalAsOf,
+  }));
   return [
-    { kind: energyType === "electric" ? "charging" : "fuel", amount: cost.energy },
-    ...kinds.map((kind) => ({ kind, amount: sumAmounts(amountsOf(kind), currency) })),
-  ];
+    drive,
+    ...cars,
+    ...valuesOf(receipts).filter((receipt) => !isAdvance(receipt, input, reading)),
+    ...valuesOf(extras).filter(({ included }) => included),
+  ]
+    .filter((one) => !isZeroAmount(one.cost))
+    .map(({ kind, cost: amount, paidBy = driverId, typicalAsOf }) => ({
+      ...{ kind, amount, paidBy },
+      ...(typicalAsOf && { typicalAsOf }),
+    }));
 }
 
 /** The line, and everything along it that must stay hidden. */
@@ -56,12 +74,14 @@ export function linkContent({ input, result }) {
   const reading = readDraft(input);
   return {
     title: publicTitle({ input, result }),
+    date: input.date,
     distanceKm: result.distance ? distanceInKm(result.distance) : 0,
     distanceUnit: result.distance?.unit,
     ...(isEstimated(input) && { isEstimate: true }),
     total: result.total,
     currency: input.currency,
-    costs: costsByKind(input, reading),
+    costs: costsOnLink(input, reading),
+    ...(lacksTolls(input) && { lacksTolls: true }),
     lines: input.participants.map(({ id, name }) => ({
       participantId: id,
       name,

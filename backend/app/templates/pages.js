@@ -1,27 +1,11 @@
-import { createHash } from "node:crypto";
-import { readFileSync } from "node:fs";
-
-import { countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
+import { countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
 
 import { isStanding, ledgerShown } from "../services/shares/ledger.js";
+import { describeTotal } from "./costs.js";
+import { frameOf } from "./frames.js";
 import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
-
-const STYLE = readFileSync(new URL("page.css", import.meta.url), "utf8").replace(
-  /\s*([{};])\s*/g,
-  "$1",
-);
-
-// The data: image is an empty icon, which saves the browser a request for one.
-export const CONTENT_POLICY = [
-  "default-src 'none'",
-  `style-src 'sha256-${createHash("sha256").update(STYLE).digest("base64")}'`,
-  "img-src data:",
-  "base-uri 'none'",
-  "form-action 'self'",
-  "frame-ancestors 'none'",
-].join("; ");
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 
@@ -33,9 +17,10 @@ const NOTICE_TONES = {
   tooOften: "warning",
 };
 
-function render({ say, locale }, template, title, data) {
-  const body = eta.render(template, { say, ...data });
-  return eta.render("layout", { locale, title, style: STYLE, body });
+function render(wording, template, title, data) {
+  const body = eta.render(template, { say: wording.say, ...data });
+  const content = eta.render("content", { title, preview: data.preview, body });
+  return { frame: frameOf(wording, data.offersPaying), content };
 }
 
 /** The figure beside the total, as a caption and a value. */
@@ -43,7 +28,7 @@ function describeExtent({ say, number }, payload) {
   const { kind, tripCount, distanceKm, distanceUnit = "km", isEstimate } = payload;
   if (kind === "statement") return tripCount && { caption: say("trips"), value: tripCount };
   const distance = number(fixDistance(distanceKm, distanceUnit).value);
-  const caption = say(isEstimate ? "estimatedDistance" : "distance");
+  const caption = say(isEstimate ? "estimatedDistance" : "knownDistance");
   return { caption, value: `${distance} ${distanceUnit}` };
 }
 
@@ -63,20 +48,30 @@ function describeClaim(wording, { payload }, debts, { claim, receipt }) {
   if (name === undefined) return null;
   const owesMore = debts.some((debt) => debt.from === claim.from && isOpen(debt));
   const amount = money(claim.amount, claim.currency);
-  const text = say(owesMore ? "markedInPart" : "marked", { name, amount });
+  const text = say(owesMore ? "markedInPart" : "marked", {
+    name,
+    amount,
+    count: countOfName(name),
+  });
   return { tone: "success", text, receipt };
 }
 
 /** After a form, the page tells of its `claim` and `receipt`, or gives the text named `notice`. */
 export function resultPage(wording, share, path, outcome = {}) {
-  const { say, money } = wording;
+  const { say, money, translate } = wording;
   const { payload } = share;
-  const { title, currency, costs = [] } = payload;
+  const { title, currency, date, lacksTolls } = payload;
   const ledger = ledgerShown(share);
   const count = countPaid(ledger.debts);
+  const total = money(payload.total, currency);
+  const people = describePeople(wording, payload, ledger);
+  const choices = people.filter(({ rows }) => rows.some(({ claim }) => claim));
+  const readerId = outcome.claim?.from ?? (choices.length === 1 && choices[0].participantId);
   return render(wording, "result", title, {
-    title,
-    path,
+    ...{ title, path, total, lacksTolls, choices },
+    preview: translate(lacksTolls ? TEXTS.previewLackingTolls : TEXTS.preview, { total }),
+    date: date && wording.date(date),
+    expiresFirst: share.expiresAt <= Date.parse(date),
     caption: say(payload.kind === "statement" ? "sharedStatement" : "sharedTrip"),
     notice: outcome.claim
       ? describeClaim(wording, share, ledger.debts, outcome)
@@ -84,10 +79,10 @@ export function resultPage(wording, share, path, outcome = {}) {
     isOutdated: share.isOutdated,
     drawing: share.drawing,
     extent: describeExtent(wording, payload),
-    total: money(payload.total, currency),
     count: count.owing > 0 && say("paidCount", count),
-    people: describePeople(wording, payload, ledger),
-    costs: costs.map(({ kind, amount }) => ({ name: say(kind), amount: money(amount, currency) })),
+    people: people.map((one) => ({ ...one, isChosen: one.participantId === readerId })),
+    offersPaying: choices.some(({ rows }) => rows.some(({ pay }) => pay)),
+    costs: describeTotal(wording, payload),
     expiry: say("expiry", { days: daysUntil(share.expiresAt) }),
   });
 }
@@ -96,12 +91,17 @@ export function confirmPage(wording, { payload }, path, debt, receipt) {
   const { say, money, translate } = wording;
   const { title } = payload;
   const names = namesOf(payload);
-  const [from, to] = [names.get(debt.from), names.get(debt.to)];
+  const [payer, payee] = [names.get(debt.from), names.get(debt.to)];
+  const count = countOfName(payer);
   const paid = money(debt.paid, debt.currency);
   return render(wording, "confirm", translate(TEXTS.confirmTitle, { title }), {
     title,
     path,
-    parties: say(to === undefined ? "payerAndOrganiser" : "payerAndPayee", { from, to }),
+    parties: say(payee === undefined ? "payerAndOrganiser" : "payerAndPayee", {
+      payer,
+      payee,
+      count,
+    }),
     amount: money(debt.open, debt.currency),
     remainder: !isZeroAmount(debt.paid) && say("remainder", { paid }),
     fields: { ...claimFields(debt), receipt },

@@ -1,5 +1,5 @@
 // How a trip's costs are put into words. A `cost` is one of a reading's `everyCost`.
-import { ENERGY_COST, ENERGY_UNITS, isGuess, placeholderName, t } from "@tripcost/domain";
+import { ENERGY_COST, ENERGY_UNITS, isAdvance, isGuess, placeholderName, t } from "@tripcost/domain";
 
 import {
   joined,
@@ -39,12 +39,6 @@ export const showTypicalPrice = ({ typicalAsOf } = {}) =>
   typicalAsOf && t("Typical price, {month}", { month: showMonthOf(typicalAsOf) });
 
 const showQuantity = ({ value, unit }) => `${showNumber(value)} ${ENERGY_UNITS[unit].label}`;
-
-/** Whether a receipt is no cost of the trip, but fuel that the driver has had. */
-const isAdvance = ({ kind }, { pricing, restStayedInTank }, { energyType, cost }) =>
-  pricing
-    ? pricing !== "amount"
-    : cost?.hasSurplus && restStayedInTank && (kind === "charging") === (energyType === "electric");
 
 function describePaid({ row, value }, input, reading) {
   const { counted } = reading;

@@ -108,6 +108,6 @@ test("search finds a month, and the trips of someone who was merged", async () =
   await press("Search trips");
   await type("Search trips", "march");
   expect(found()).toEqual(["Coast"]);
-  await type("Search trips", "bo");
+  await type("Search trips", "benny");
   expect(found()).toEqual(["Hills", "Coast"]);
 });
