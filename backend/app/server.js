@@ -46,9 +46,10 @@ function createFastify(config) {
   return server;
 }
 
-export async function buildServer(config) {
+/** It closes `openDb` with itself. Without one, it opens the database and builds no map. */
+export async function buildServer(config, openDb) {
   const server = createFastify(config);
-  const db = await openDatabase(config, { isServing: true });
+  const db = openDb ?? (await openDatabase(config, { isServing: true }));
   const store = linkStore(db, config.linkStorageBytes);
   const stopSweep = startExpirySweep(db, server.log);
   const stopPriceRefresh = startPriceRefresh(db, config.priceCountries, server.log);

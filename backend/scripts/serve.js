@@ -1,12 +1,9 @@
-import { setTimeout as sleep } from "node:timers/promises";
-
 import { loadConfig } from "../app/core/config.js";
 import { publicAddress } from "../app/core/publicAddress.js";
 import { buildServer } from "../app/server.js";
-import { ensureMap } from "../app/services/maps/ensureMap.js";
+import { openStorage } from "../app/services/openStorage.js";
 
 const SHUTDOWN_GRACE_MS = 5000;
-const LONGEST_MAP_WAIT_MS = 60_000;
 
 function explainListenError(error, { host, port }) {
   const badHost = `${host} is not an address of this machine. Check the setting HOST.`;
@@ -30,16 +27,9 @@ function closeOnSignal(server) {
   }
 }
 
-// Links and the web app need no map, so neither a failed build nor a long one keeps them down.
-function prepareMap(config) {
-  const ready = ensureMap(config).catch((error) => console.error(error.message));
-  return Promise.race([ready, sleep(LONGEST_MAP_WAIT_MS, undefined, { ref: false })]);
-}
-
 async function serve() {
   const config = loadConfig();
-  await prepareMap(config);
-  const server = await buildServer(config);
+  const server = await buildServer(config, await openStorage(config));
   const address = await server.listen({ port: config.port, host: config.host }).catch((error) => {
     throw new Error(explainListenError(error, config));
   });

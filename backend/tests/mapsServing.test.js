@@ -3,9 +3,6 @@ import { execFileSync } from "node:child_process";
 import fs from "node:fs";
 import path from "node:path";
 import { describe, it } from "node:test";
-import { fileURLToPath } from "node:url";
-
-import { unzipSync } from "fflate";
 
 import { filesIn } from "../app/services/maps/files.js";
 import { MapStore } from "../app/services/maps/MapStore.js";
@@ -21,6 +18,7 @@ import {
   serveFor,
   southDataDir,
   until,
+  withMapOfRelease1,
 } from "./support/mapCommands.js";
 import { copyOf, temporaryFolder } from "./support/maps.js";
 import { createStorage, withoutPostgres } from "./support/server.js";
@@ -131,17 +129,7 @@ describe("a map that cannot be written", () => {
 });
 
 describe("a map that release 1.0 built", () => {
-  // Its `maps/` after `map:add south-latest.osm.pbf`, less the 83 MB index of the world's towns.
-  const FIXTURE = fileURLToPath(new URL("fixtures/maps-1.0.zip", import.meta.url));
-
-  function oldDataDir() {
-    const dataDir = temporaryFolder();
-    for (const [name, bytes] of Object.entries(unzipSync(fs.readFileSync(FIXTURE)))) {
-      fs.mkdirSync(path.dirname(inMaps(dataDir, name)), { recursive: true });
-      fs.writeFileSync(inMaps(dataDir, name), bytes);
-    }
-    return dataDir;
-  }
+  const oldDataDir = () => withMapOfRelease1(temporaryFolder());
 
   it("gets a new index at the first start, and takes more regions", async (test) => {
     const dataDir = oldDataDir();

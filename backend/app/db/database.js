@@ -1,12 +1,11 @@
 import { mkdirSync } from "node:fs";
 import path from "node:path";
-import { fileURLToPath } from "node:url";
 
 import knex from "knex";
 
-import { isDiskFull, whenUnlocked } from "./writes.js";
+import { UpgradeError, upgrade } from "./upgrade.js";
+import { describeFailure, isDiskFull, isSqlite } from "./writes.js";
 
-const MIGRATIONS = { directory: fileURLToPath(new URL("migrations", import.meta.url)) };
 const CONNECT_TIMEOUT_MS = 10_000;
 
 const SQLITE_PRAGMAS = [
@@ -18,8 +17,6 @@ const SQLITE_PRAGMAS = [
   // Freed space is zeroed, so that erased links cannot be read from the file.
   "secure_delete = ON",
 ];
-
-const isSqlite = (db) => db.client.dialect === "sqlite3";
 
 function sqliteOptions(dataDir, { isServing, isAlone }) {
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
@@ -45,23 +42,6 @@ function sqliteOptions(dataDir, { isServing, isAlone }) {
   };
 }
 
-async function isUpToDate(db) {
-  if (!(await db.schema.hasTable("knex_migrations"))) return false;
-  const [, pending] = await db.migrate.list(MIGRATIONS);
-  return pending.length === 0;
-}
-
-// Knex's own lock is a table, which two processes starting together would both try to create.
-function migrate(db) {
-  const takeLock = isSqlite(db)
-    ? "pragma user_version = 0" // Any write takes SQLite's one write lock.
-    : "select pg_advisory_xact_lock(hashtext('trip-cost-splitting migrations'))";
-  return db.transaction(async (transaction) => {
-    await transaction.raw(takeLock);
-    await transaction.migrate.latest(MIGRATIONS);
-  });
-}
-
 async function connect({ databaseUrl, dataDir }, options) {
   const db = knex({
     ...(databaseUrl
@@ -74,8 +54,7 @@ async function connect({ databaseUrl, dataDir }, options) {
     log: { warn() {} },
   });
   try {
-    // The usual start writes nothing, so neither a full disk nor a lock stops it.
-    if (!(await isUpToDate(db))) await whenUnlocked(() => migrate(db));
+    await upgrade(db, options.beforeUpgrade);
     return db;
   } catch (error) {
     await db.destroy();
@@ -86,16 +65,18 @@ async function connect({ databaseUrl, dataDir }, options) {
 /**
  * Opens PostgreSQL or SQLite, as the settings say, with the schema brought up to date.
  * With `isServing`, SQLite never waits for a lock, so every write must go through `whenUnlocked`.
+ * `beforeUpgrade` is awaited before an earlier release's schema is changed, and may refuse that.
  */
-export async function openDatabase(config, { isServing = false } = {}) {
+export async function openDatabase(config, { isServing = false, beforeUpgrade } = {}) {
   try {
-    return await connect(config, { isServing }).catch((error) => {
+    return await connect(config, { isServing, beforeUpgrade }).catch((error) => {
       if (!isServing || !isDiskFull(error)) throw error;
       // To share its file, SQLite has to write an index beside it. Alone, it keeps that in memory.
-      return connect(config, { isServing, isAlone: true });
+      return connect(config, { isServing, beforeUpgrade, isAlone: true });
     });
   } catch (error) {
-    throw new Error(`The database could not be opened: ${error.message || error.code}`, {
+    if (error instanceof UpgradeError) throw error;
+    throw new Error(`The database could not be opened: ${describeFailure(error)}`, {
       cause: error,
     });
   }

@@ -6,11 +6,20 @@ import { ApiError } from "../core/ApiError.js";
 const LOCK_WAIT_MS = 8000;
 const RETRY_MS = 25;
 
+export const isSqlite = (db) => db.client.dialect === "sqlite3";
+
 const isLocked = (error) => /^SQLITE_BUSY/.test(error.code);
 
 /** SQLite's codes for a disk that takes no more, and PostgreSQL's. */
 export const isDiskFull = (error) =>
   /^(SQLITE_FULL|SQLITE_IOERR_(WRITE|SHMOPEN|SHMSIZE)|53100)$/.test(error.code);
+
+/** Why the database failed, in words for the operator. */
+export function describeFailure(error) {
+  if (isDiskFull(error)) return `Its disk is full (${error.code}). Free some space.`;
+  if (isLocked(error)) return "Another process has it locked. Stop that one first.";
+  return error.message || error.code;
+}
 
 const refusal = (cause, ...parts) => Object.assign(new ApiError(...parts), { cause });
 
@@ -35,3 +44,20 @@ export async function whenUnlocked(write) {
     await sleep(RETRY_MS);
   }
 }
+
+/**
+ * Runs `work(transaction)` through `whenUnlocked`. On a full disk SQLite ends the transaction by
+ * itself, and Knex then reports only that it cannot roll back. So the first failure is kept.
+ */
+export const inTransaction = (db, work) =>
+  whenUnlocked(async () => {
+    let firstFailure;
+    try {
+      return await db.transaction((transaction) => {
+        transaction.once("query-error", (error) => (firstFailure = error));
+        return work(transaction);
+      });
+    } catch (error) {
+      throw firstFailure ?? error;
+    }
+  });

@@ -6,6 +6,8 @@ import path from "node:path";
 import { setTimeout as sleep } from "node:timers/promises";
 import { fileURLToPath } from "node:url";
 
+import { unzipSync } from "fflate";
+
 import { MapStore } from "../../app/services/maps/MapStore.js";
 import { extractBlocks, road, runCommand, writeExtract, writeTemporary } from "./extracts.js";
 import { copyOf, dataDirWith } from "./maps.js";
@@ -30,6 +32,16 @@ export const southDataDir = async () => copyOf(await dataDirWith([southFile()], 
 export const inMaps = (dataDir, ...parts) => path.join(dataDir, "maps", ...parts);
 export const namesIn = (dataDir) => new MapStore(dataDir).current().regions.map(({ name }) => name);
 export const buildsIn = (dataDir) => fs.readdirSync(inMaps(dataDir, "builds"));
+
+/** Adds 1.0's `maps/` after `map:add south-latest.osm.pbf`, less the 83 MB index of the towns. */
+export function withMapOfRelease1(dataDir) {
+  const zip = fs.readFileSync(new URL("../fixtures/maps-1.0.zip", import.meta.url));
+  for (const [name, bytes] of Object.entries(unzipSync(zip))) {
+    fs.mkdirSync(path.dirname(inMaps(dataDir, name)), { recursive: true });
+    fs.writeFileSync(inMaps(dataDir, name), bytes);
+  }
+  return dataDir;
+}
 
 /** The output of a command that must end with `code`. */
 export async function outputOf(dataDir, args, { code = 0, settings } = {}) {

@@ -44,6 +44,15 @@ export class MapStore {
     this.#buildLock = path.join(this.folder, "build.lock");
   }
 
+  get isWritable() {
+    try {
+      fs.accessSync(this.#builds, fs.constants.W_OK);
+      return true;
+    } catch {
+      return false;
+    }
+  }
+
   /** `{ directory, regions }`, or undefined before the first build. Throws if it is lost. */
   current() {
     if (!fs.existsSync(this.#pointer) && !this.#lastSealed()) return undefined;

@@ -8,11 +8,13 @@ import { loadValhalla, tilesFolder } from "../routing/valhalla.js";
 import { buildTiles } from "./buildTiles.js";
 import { combineRegions } from "./combineRegions.js";
 import { MapBuild } from "./MapBuild.js";
+import { roomIn } from "./needs.js";
 import { withProgress } from "./progress.js";
 import { runTool, sideBySide } from "./runTool.js";
 
 const INDEX_PROCESS = fileURLToPath(new URL("indexProcess.js", import.meta.url));
 const VERDICT_WAIT_MS = 60_000;
+const FULL_DISK_BYTES = 2e6;
 
 const idsOf = (regions) => regions.map(({ id }) => id).join();
 
@@ -52,13 +54,7 @@ function together(jobs, onProgress) {
   );
 }
 
-/**
- * Builds routing and search for the regions (oldest first) beside the current map, with what is
- * still good of the `earlier` one, then switches to it. Call it inside `store.exclusively`.
- * Returns the regions of the new map.
- */
-export async function buildMap(store, candidates, earlier) {
-  const directory = store.stage();
+async function buildInto(directory, candidates, earlier) {
   const scratch = path.join(directory, "scratch");
   await mkdir(scratch);
   const reusable = reusableParts(earlier, candidates);
@@ -93,6 +89,23 @@ export async function buildMap(store, candidates, earlier) {
   await withProgress(label, (onProgress) => together(jobs, onProgress));
 
   await rm(scratch, { recursive: true });
+  return regions;
+}
+
+/**
+ * Builds routing and search for the regions (oldest first) beside the current map, with what is
+ * still good of the `earlier` one, awaits `beforeSwitch`, then switches to it. Call it inside
+ * `store.exclusively`. Returns the regions of the new map.
+ */
+export async function buildMap(store, candidates, earlier, beforeSwitch) {
+  const directory = store.stage();
+  const regions = await buildInto(directory, candidates, earlier).catch((cause) => {
+    // On a full disk the builders crash in many ways, and few of them say why.
+    if (roomIn(directory).disk >= FULL_DISK_BYTES) throw cause;
+    const message = `The map could not be built: the disk of ${store.folder} is full. Free some space.`;
+    throw new Error(message, { cause });
+  });
+  await beforeSwitch?.();
   store.switchTo({ directory, regions });
   return regions;
 }

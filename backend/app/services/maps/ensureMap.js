@@ -8,11 +8,19 @@ function reasonToBuild(map) {
   if (isOutdated && !roads) return "The map's search index is out of date, so it is renewed now.";
 }
 
+/** Whether the map is an earlier release's, which `ensureMap` can renew in this folder. */
+export function isRenewalDue({ dataDir }) {
+  const store = new MapStore(dataDir);
+  const map = store.salvage();
+  return Boolean(map && reasonToBuild(map)) && store.isWritable;
+}
+
 /**
  * Builds the Gothenburg sample where there is no map, and a new index for an earlier release's map.
  * Damage is left to the operator, since mending a country can take hours.
+ * `beforeSwitch` is awaited between the build and its first use.
  */
-export async function ensureMap({ dataDir }) {
+export async function ensureMap({ dataDir }, beforeSwitch) {
   const store = new MapStore(dataDir);
   const found = store.salvage();
   const missing = found && describeMissingExtracts(found.regions);
@@ -27,6 +35,6 @@ export async function ensureMap({ dataDir }) {
     const reason = reasonToBuild(map);
     if (!reason) return;
     console.error(reason);
-    await buildMap(store, map?.regions ?? [SAMPLE_REGION], map);
+    await buildMap(store, map?.regions ?? [SAMPLE_REGION], map, beforeSwitch);
   }, announceWait);
 }

@@ -5,6 +5,7 @@ import { buildPlaceIndex } from "../places/buildPlaceIndex.js";
 try {
   await buildPlaceIndex({ ...JSON.parse(process.argv[2]), onProgress: console.log });
 } catch (error) {
-  console.error(error.message);
+  // SQLite's errors leave their thread with only their code.
+  console.error(error.code === "SQLITE_FULL" ? "The disk is full." : (error.message ?? error.code));
   process.exitCode = 1;
 }
