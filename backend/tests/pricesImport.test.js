@@ -38,6 +38,17 @@ const STATION_LINES = IDS.map((id) => `${id}|A|Q8|Stradale|A|VIA|ROMA|RM|41.${id
 const PRICE_LINES = IDS.map((id) => `${id}|Benzina|2.1|1|${TIME}`);
 const [STATIONS, PRICES] = italianPriceFiles(STATION_LINES, PRICE_LINES);
 
+// 2,000 stations by province, as they are published. Only the last lies in Vibo Valentia.
+const NATION = Array.from({ length: 2000 }, (_, at) => ({
+  station: `${at + 1}|A|Q8|Stradale|A|VIA|X|${at < 1999 ? `P${at >> 4}` : "VV"}|${40 + at / 1000}|12.51234`,
+  price: `${at + 1}|Benzina|2.1|1|${TIME}`,
+}));
+const nationLess = ({ stations = 0, prices = 0 }) =>
+  italianPriceFiles(
+    NATION.slice(0, NATION.length - stations).map(({ station }) => station),
+    NATION.slice(0, NATION.length - prices).map(({ price }) => price),
+  );
+
 function zipClaimingSize(size) {
   const zip = Buffer.from(zipSync({ "a.xml": FRANCE }, { level: 0 }));
   zip.writeUInt32LE(size, zip.indexOf("PK\x01\x02") + 24);
@@ -71,6 +82,8 @@ const BAD_FILES = {
   "UTF-16 text": ["it", [Buffer.from(`\ufeff${STATIONS}`, "utf16le"), PRICES], /not UTF-8 text/],
   "one file twice": ["it", [PRICES, PRICES], /Neither file is the station list/],
   "a cut longitude": ["it", [STATIONS.slice(0, -5), PRICES], /cut short/],
+  "the last province missing": ["it", nationLess({ stations: 1 }), /1 .* station list.*cut short/],
+  "the highest ids unpriced": ["it", nationLess({ prices: 31 }), /31 .* price list.*cut short/],
   "a cut time": ["it", [STATIONS, PRICES.slice(0, -4)], /cut short/],
   "half the prices": ["it", italianPriceFiles(STATION_LINES, PRICE_LINES.slice(6)), /price list/],
   "half the stations": [

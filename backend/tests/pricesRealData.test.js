@@ -4,6 +4,7 @@ import { it } from "node:test";
 
 import { importPrices, loadPriceFiles } from "../app/services/prices/import.js";
 import { findNearbyPrices } from "../app/services/prices/nearby.js";
+import { PUBLISHERS } from "../app/services/prices/publishers/index.js";
 import { describeOnEachDatabase } from "./support/server.js";
 
 const { REAL_DATA_DIR } = process.env;
@@ -61,5 +62,14 @@ describeOnEachDatabase("the publishers' own files", (backend) => {
       const cut = files.with(0, files[0].subarray(0, files[0].length >> 1));
       await assert.rejects(importPrices(backend.db, country, cut), /cut short/);
     });
+  }
+});
+
+it("it: refuses either file without the last 0.3% of its lines", { skip }, async () => {
+  const paths = SAMPLES.it.names.map((name) => path.join(REAL_DATA_DIR, "fuel-prices", name));
+  const files = await loadPriceFiles("it", paths);
+  for (const [index, file] of files.entries()) {
+    const cut = file.subarray(0, file.lastIndexOf("\n", Math.round(file.length * 0.997)) + 1);
+    assert.throws(() => PUBLISHERS.it.read(files.with(index, cut)), /cut short/);
   }
 });

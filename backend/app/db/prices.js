@@ -1,4 +1,4 @@
-import { whenUnlocked } from "./writes.js";
+import { inTransaction } from "./writes.js";
 
 const TABLE = "fuel_stations";
 
@@ -38,7 +38,7 @@ export async function replaceStations(db, country, stations, importedAt) {
       [country, importedAt, json],
     );
   }
-  await whenUnlocked(() => db.transaction(swap));
+  await inTransaction(db, swap);
 }
 
 export async function hasPricesSince(db, country, since) {

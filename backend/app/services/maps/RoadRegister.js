@@ -4,6 +4,7 @@ import { pipeline } from "node:stream/promises";
 import { HeaderBlock } from "osm-pbf-parser-node/proto/osmformat.js";
 
 import { NumberSet } from "../places/build/NumberSet.js";
+import { looksCutShort } from "./looksCutShort.js";
 import { ExtractError, decode, packBlock, readBlocks } from "./pbfBlocks.js";
 import { WayBlock } from "./WayBlock.js";
 
@@ -13,6 +14,9 @@ const UNREAD_FEATURES = {
   HistoricalInformation: "holds the map's editing history. Give an extract of the present map.",
 };
 const NOT_SORTED = "is not sorted. Sort it with: osmium sort FILE -o region.osm.pbf";
+const CUT_BETWEEN_BLOCKS =
+  "is cut short: it ends before the ways or relations that its other parts belong to. " +
+  "Download it again, or add --force if it was filtered on purpose.";
 
 function checkFeatures(data) {
   const header = decode(HeaderBlock, data);
@@ -34,7 +38,7 @@ export class RoadRegister {
    */
   async read(region, copy, onProgress) {
     const claim = { region, roads: new NumberSet(), differs: false, isReplaced: false };
-    const seen = { nodes: false, lastWay: 0 };
+    const seen = { nodes: false, relations: false, lastWay: 0 };
     const withoutClaimed = (block) => this.#withoutClaimed(block, claim, seen);
     await pipeline(async function* () {
       for await (const block of readBlocks(region.file)) {
@@ -47,6 +51,14 @@ export class RoadRegister {
     if (claim.roads.seal().values.length === 0)
       throw new ExtractError("has no roads. It may be cut short.");
     if (!seen.nodes) throw new ExtractError(`has roads without their nodes. ${USE_THE_PLAIN_ONE}`);
+    if (
+      region.mayBeCut &&
+      !claim.isReplaced &&
+      !seen.relations &&
+      (await looksCutShort(region.file))
+    ) {
+      throw new ExtractError(CUT_BETWEEN_BLOCKS);
+    }
     return claim;
   }
 
@@ -58,6 +70,7 @@ export class RoadRegister {
     const block = new WayBlock(data);
     if (block.hasNodes && seen.lastWay > 0) throw new ExtractError(NOT_SORTED);
     seen.nodes ||= block.hasNodes;
+    seen.relations ||= block.hasRelations;
 
     const claimed = new Set();
     for (const way of block.ways) {

@@ -3,7 +3,7 @@ import Pbf from "pbf";
 import { BLOCK, ExtractError, GROUP } from "./pbfBlocks.js";
 
 // Field numbers from the format's osmformat.proto.
-const WAY = { id: 1, keys: 2 };
+const WAY = { id: 1, keys: 2, nodes: 8 };
 const STRING = 1;
 
 // Ferries and car trains are tagged `route`.
@@ -37,6 +37,13 @@ function messageOf(fields) {
   return Buffer.concat([pbf.finish(), ...fields.flatMap(({ whole }) => whole ?? [])]);
 }
 
+/** The ids of the nodes along one of a block's `ways`. */
+export function nodesOf({ bytes }) {
+  const readField = (field, steps, pbf) => field === WAY.nodes && pbf.readPackedSVarint(steps);
+  let id = 0;
+  return new Pbf(bytes).readFields(readField, []).map((step) => (id += step));
+}
+
 /**
  * The ways in one data block of an extract. It reads only their ids and keys, and passes the rest
  * on as bytes, which is many times quicker than decoding the block.
@@ -45,7 +52,8 @@ export class WayBlock {
   #fields;
   #strings = [];
   hasNodes = false;
-  /** Each is `{ id, isRoad }`. */
+  hasRelations = false;
+  /** Each is `{ id, isRoad, isTagged }`. */
   ways = [];
 
   constructor(data) {
@@ -82,6 +90,7 @@ export class WayBlock {
       group.members = fieldsOf(group.bytes);
       for (const member of group.members) {
         if (member.field === GROUP.way) this.ways.push(member);
+        else if (member.field === GROUP.relation) this.hasRelations = true;
         else this.hasNodes ||= member.field === GROUP.node || member.field === GROUP.denseNodes;
       }
     }
@@ -91,7 +100,10 @@ export class WayBlock {
     const isRoadKey = this.#strings.map(({ bytes }) => ROAD_KEYS.some((key) => key.equals(bytes)));
     const readField = (field, way, pbf) => {
       if (field === WAY.id) way.id = pbf.readVarint(true);
-      if (field === WAY.keys) way.isRoad ||= pbf.readPackedVarint().some((key) => isRoadKey[key]);
+      if (field !== WAY.keys) return;
+      const keys = pbf.readPackedVarint();
+      way.isTagged ||= keys.length > 0;
+      way.isRoad ||= keys.some((key) => isRoadKey[key]);
     };
     for (const way of this.ways) new Pbf(way.bytes).readFields(readField, way);
   }

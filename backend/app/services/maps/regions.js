@@ -1,5 +1,6 @@
 // A region is `{ id, name, file, sample }`. The id holds a hash of the extract, so regions with
-// the same id have the same content. One that is being added also has what it was `given` as.
+// the same id have the same content. One that is being added also has what it was `given` as,
+// and `mayBeCut` unless the operator vouches for it.
 import { existsSync } from "node:fs";
 import path from "node:path";
 import { unescape } from "node:querystring";

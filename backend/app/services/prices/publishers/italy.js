@@ -3,6 +3,7 @@ import { parse } from "csv-parse/sync";
 import { InputError } from "#domain";
 
 import { decodeText, readDecimal, readId } from "../values.js";
+import { refuseIfCutShort } from "./italyCutShort.js";
 
 // The other names are premium grades, methane and the like.
 const FUEL_NAMES = new Map([
@@ -27,10 +28,6 @@ const WHOLE_LAST_CELL = new Map([
   ["dtcomu", /:\d\d:\d\d$/],
   ["longitudine", /[.,]\d{3,}$/],
 ]);
-
-// Whole files have about 10% of stations without prices and no prices without a station.
-const MOST_UNPRICED_SHARE = 0.25;
-const MOST_UNLISTED_SHARE = 0.01;
 
 const unquote = (cell) => cell.trim().replace(/^"(.*)"$/, "$1");
 
@@ -66,15 +63,16 @@ function readTable(bytes) {
 function findTable(tables, columns, name) {
   for (const { header, rows } of tables) {
     const places = columns.map((column) => header.indexOf(column.toLowerCase()));
-    if (!places.includes(-1)) return { rows, places, width: header.length };
+    if (!places.includes(-1)) return { header, rows, places };
   }
   throw new InputError(`Neither file is the ${name}, with the columns ${columns.join(", ")}.`);
 }
 
 /** Operators' and stations' names hold stray separators, so the place is read from the end. */
-function toStations({ rows, places: [idAt, brandAt, ...placesFromEnd], width }) {
+function toStations({ header, rows, places: [idAt, brandAt, ...placesFromEnd] }) {
+  const provinceAt = header.indexOf("provincia");
   return rows.map((row) => {
-    const strays = Math.max(0, row.length - width);
+    const strays = Math.max(0, row.length - header.length);
     const [street, town, lat, lng] = placesFromEnd.map((place) => row[place + strays]);
     const typeAt = strays ? row.findIndex((cell) => STATION_TYPE.test(cell)) : -1;
     return {
@@ -82,6 +80,7 @@ function toStations({ rows, places: [idAt, brandAt, ...placesFromEnd], width }) 
       brand: row[Math.max(brandAt, typeAt - 1)],
       street,
       town,
+      province: provinceAt >= 0 ? row[provinceAt + strays]?.toUpperCase() : undefined,
       lat: Number(readDecimal(lat)),
       lng: Number(readDecimal(lng)),
     };
@@ -97,28 +96,13 @@ function toOffers({ rows, places }) {
   });
 }
 
-/** A file cut at the end of a line looks whole, but no longer matches the other. */
-function refuseIfUnmatched(...tables) {
-  const [listed, priced] = tables.map(
-    ({ rows, places: [idAt] }) => new Set(rows.map((row) => readId(row[idAt]))),
-  );
-  const missingFrom = (ids, others) => [...ids].filter((id) => !others.has(id)).length;
-  const unpriced = missingFrom(listed, priced);
-  if (unpriced > Math.ceil(listed.size * MOST_UNPRICED_SHARE)) {
-    throw new InputError(`${unpriced} stations are not in the price list. It may be cut short.`);
-  }
-  const unlisted = missingFrom(priced, listed);
-  if (unlisted > Math.ceil(priced.size * MOST_UNLISTED_SHARE)) {
-    throw new InputError(`${unlisted} stations are not in the station list. It may be cut short.`);
-  }
-}
-
 function read(files) {
   const tables = files.map(readTable);
   const stations = findTable(tables, STATION_COLUMNS, "station list");
   const prices = findTable(tables, PRICE_COLUMNS, "price list");
-  refuseIfUnmatched(stations, prices);
-  return { stations: toStations(stations), offers: toOffers(prices) };
+  const rows = { stations: toStations(stations), offers: toOffers(prices) };
+  refuseIfCutShort(rows);
+  return rows;
 }
 
 export const italy = {
