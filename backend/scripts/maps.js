@@ -8,6 +8,7 @@ import { firstFault } from "../app/services/maps/faults.js";
 import { formatSize, sizeOf } from "../app/services/maps/files.js";
 import { MapStore } from "../app/services/maps/MapStore.js";
 import { describeMissingExtracts } from "../app/services/maps/regions.js";
+import { garbledTileIn } from "../app/services/maps/TileCheck.js";
 
 const USAGE = `Give regions by name, or OpenStreetMap extracts (.osm.pbf) as files or URLs:
   npm run map:add -- france
@@ -16,7 +17,7 @@ const USAGE = `Give regions by name, or OpenStreetMap extracts (.osm.pbf) as fil
   npm run map:remove -- andorra
   npm run map:repair
 
-  --force  Build even where disk or memory seems too small
+  --force  Build even where disk or memory seems too small, or an extract looks cut short
   --all    With map:repair, build everything again`;
 const OPTIONS = {
   force: { type: "boolean" },
@@ -64,7 +65,7 @@ async function report(change, whenUnchanged) {
   );
 }
 
-function list({ dataDir }) {
+async function list({ dataDir }) {
   const store = new MapStore(dataDir);
   const map = store.salvage();
   if (!map) return console.log(`There is no map in ${store.folder} yet.`);
@@ -73,7 +74,8 @@ function list({ dataDir }) {
     const size = sizeOf(file) === undefined ? "missing" : formatSize(sizeOf(file));
     console.log(`${name.padEnd(width)}  ${size.padStart(7)}  ${id}`);
   }
-  const faults = [firstFault(map), describeMissingExtracts(map.regions)].filter(Boolean);
+  const garbled = await garbledTileIn(map.directory);
+  const faults = [firstFault(map, garbled), describeMissingExtracts(map.regions)].filter(Boolean);
   if (faults.length > 0) fail(faults.join("\n"));
 }
 

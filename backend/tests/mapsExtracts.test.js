@@ -7,7 +7,8 @@ import { gzipSync, inflateSync } from "node:zlib";
 import { Blob, BlobHeader } from "osm-pbf-parser-node/proto/fileformat.js";
 import { HeaderBlock } from "osm-pbf-parser-node/proto/osmformat.js";
 
-import { decode, encode, packBlock } from "../app/services/maps/pbfBlocks.js";
+import { decode, encode, packBlock, readBlocks } from "../app/services/maps/pbfBlocks.js";
+import { SAMPLE_REGION } from "../app/services/maps/regions.js";
 import { extractBlocks, road, writeExtract, writeTemporary } from "./support/extracts.js";
 import {
   NODES,
@@ -46,9 +47,17 @@ const northWith = (features) => [
 const flipped = northBytes.map((byte, index, { length }) => (index === length - 10 ? ~byte : byte));
 const xml = '<?xml version="1.0"?>\n<osm version="0.6"></osm>';
 
+const sampleBlocks = [];
+for await (const { packed } of readBlocks(SAMPLE_REGION.file)) sampleBlocks.push(packed);
+// Such ways are the outlines of relations, which would come next.
+const outlines = Array.from({ length: 30 }, (_, at) => ({ id: 10 + at, nodes: [3, 4], tags: {} }));
+const withoutRelations = extractBlocks(NODES, [road(3, [3, 4]), ...outlines]);
+
 const REFUSED = [
   ["a truncated file", [northBytes.subarray(0, -20)], /is cut short/],
   ["a file that ends before its roads", [header, nodes], /has no roads/],
+  ["a cut between two blocks of roads", sampleBlocks.slice(0, -1), /is cut short.*--force/],
+  ["a cut before its relations", withoutRelations, /is cut short.*--force/],
   ["roads without nodes", [header, ways], /has roads without their nodes/],
   ["a damaged file", [flipped], /is damaged/],
   ["a web page", ["<!doctype html><h1>Not found</h1>"], /is not an OpenStreetMap extract/],
@@ -97,6 +106,13 @@ describe("an extract", { concurrency: 2 }, () => {
     const paths = [road(1, [1, 2], { highway: "footway" })];
     const args = ["map:add", writeExtract("south.osm.pbf", NODES, paths)];
     assert.match(await outputOf(dataDir, args, { code: 1 }), /no roads|No road is open to cars/);
+  });
+
+  it("that only looks cut short is taken with --force, and stays at the next change", async () => {
+    const dataDir = await southDataDir();
+    const filtered = writeTemporary("north.osm.pbf", Buffer.concat(withoutRelations));
+    await outputOf(dataDir, ["map:add", "--force", filtered]);
+    assert.match(await outputOf(dataDir, ["map:remove", "south"]), /now has: North\./);
   });
 
   it("is read when it is not compressed", async (test) => {

@@ -5,8 +5,9 @@ import { z } from "zod";
 
 import { tilesFolder } from "../routing/valhalla.js";
 import { shareLock, tryLock } from "./fileLock.js";
-import { filesIn, sizeOf } from "./files.js";
+import { filesIn, sizeOf, withOpen } from "./files.js";
 import { regionRecordsSchema } from "./regions.js";
+import { headerSumOf, statedTileSize } from "./tileFile.js";
 
 const CONTENTS = "contents.json";
 const LEASE = "in-use.lock";
@@ -17,28 +18,11 @@ const contentsSchema = z.object({
     z.string().refine((name) => !name.split("/").includes("..")),
     z.number(),
   ),
+  headerSums: z.record(z.string(), z.number()).optional(),
 });
-
-// Where a tile states its own length: `tile_size_` in Valhalla's GraphTileHeader.
-const TILE_SIZE_OFFSET = 224;
 
 // A continent has tens of thousands of tiles. Checking them takes at most a twentieth of the time.
 export const nextCheckTime = (start) => start + (performance.now() - start) * 20;
-
-function withOpen(file, flags, work) {
-  const descriptor = fs.openSync(file, flags);
-  try {
-    return work(descriptor);
-  } finally {
-    fs.closeSync(descriptor);
-  }
-}
-
-function statedTileSize(file) {
-  const field = Buffer.alloc(4);
-  const read = withOpen(file, "r", (tile) => fs.readSync(tile, field, 0, 4, TILE_SIZE_OFFSET));
-  return read === field.length ? field.readUInt32LE() : Infinity;
-}
 
 /** One build's folder: the road tiles, the search index, and a list of their files. */
 export class MapBuild {
@@ -61,7 +45,16 @@ export class MapBuild {
   }
 
   get hasTiles() {
-    return this.#tiles().length > 0;
+    return this.tiles().length > 0;
+  }
+
+  tiles() {
+    return filesIn(tilesFolder(this.directory)).filter((file) => file.endsWith(".gph"));
+  }
+
+  /** The checksum that `seal` took of a tile's header. Builds from before release 3.0 have none. */
+  headerSumOf(file) {
+    return this.#contents?.headerSums?.[this.#nameOf(file)];
   }
 
   /** Puts every file on the disk, so that a power cut truncates none, and lists them. */
@@ -69,11 +62,12 @@ export class MapBuild {
     const sizes = {};
     for (const file of filesIn(this.directory)) {
       withOpen(file, "r+", fs.fsyncSync);
-      sizes[path.relative(this.directory, file).replaceAll(path.sep, "/")] = sizeOf(file);
+      sizes[this.#nameOf(file)] = sizeOf(file);
     }
+    const sums = this.tiles().map((tile) => [this.#nameOf(tile), headerSumOf(tile)]);
     // Made now, since a backend may get the folder read-only.
     fs.writeFileSync(path.join(this.directory, LEASE), "");
-    this.#contents = { regions, sizes };
+    this.#contents = { regions, sizes, headerSums: Object.fromEntries(sums) };
     const file = path.join(this.directory, CONTENTS);
     fs.writeFileSync(file, JSON.stringify(this.#contents), { flush: true });
   }
@@ -109,8 +103,8 @@ export class MapBuild {
     return !release;
   }
 
-  #tiles() {
-    return filesIn(tilesFolder(this.directory)).filter((file) => file.endsWith(".gph"));
+  #nameOf(file) {
+    return path.relative(this.directory, file).replaceAll(path.sep, "/");
   }
 
   *#damagedFiles() {
@@ -129,6 +123,6 @@ export class MapBuild {
 
   #damageWithoutList() {
     if (!fs.existsSync(this.directory)) return { roads: this.directory, search: this.directory };
-    return { roads: this.#tiles().find((file) => sizeOf(file) !== statedTileSize(file)) };
+    return { roads: this.tiles().find((file) => sizeOf(file) !== statedTileSize(file)) };
   }
 }

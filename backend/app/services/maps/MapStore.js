@@ -23,8 +23,8 @@ function entriesOf(folder) {
     .sort((first, second) => changed(first) - changed(second));
 }
 
-export const describeDamage = (file) =>
-  `The map is damaged: ${file} is missing or incomplete. To mend it: npm run map:repair`;
+export const describeDamage = (file, state = "missing or incomplete") =>
+  `The map is damaged: ${file} is ${state}. To mend it: npm run map:repair`;
 
 /**
  * The maps in a data folder. Each build has a folder of its own, and `current.json` names the one

@@ -1,6 +1,8 @@
+import { EngineFailure } from "../routing/ActorProcess.js";
 import { nextCheckTime } from "./MapBuild.js";
 import { MapStore } from "./MapStore.js";
 import { OpenMap } from "./OpenMap.js";
+import { TileCheck } from "./TileCheck.js";
 import { faultsOf } from "./faults.js";
 
 // Polled, since network and container mounts report no changes.
@@ -12,6 +14,7 @@ export class ServedMaps {
   #log;
   #map;
   #state;
+  #tiles = new TileCheck();
   #lastWarning;
   #timer;
   #restUntil = 0;
@@ -35,12 +38,20 @@ export class ServedMaps {
    * until that settles. The `id` changes with each build.
    */
   use(work) {
-    return this.#map.lend(work);
+    return this.#map.lend(work).catch((error) => {
+      if (error instanceof EngineFailure) this.#log.warn(error.message);
+      throw error;
+    });
   }
 
   /** `{ roads, search }`: null for a part that works, or else a sentence that says what is down. */
   check() {
     return this.#map.problems();
+  }
+
+  /** Like `check`, after asking the routing engine for an answer within `patienceMs`. */
+  probe(patienceMs) {
+    return this.#map.lend((map) => map.probe(patienceMs));
   }
 
   /** Takes up any change in the data folder now, without waiting for the next poll. */
@@ -52,22 +63,26 @@ export class ServedMaps {
   async close() {
     clearInterval(this.#timer);
     await Promise.allSettled([this.#refreshing]);
+    this.#tiles.stop();
     await Promise.all([this.#map.close(), ...this.#retiring]);
   }
 
   async #follow() {
-    const start = performance.now();
     const wanted = this.#store.salvage() ?? {};
-    const faults = faultsOf(wanted);
+    if (this.#tiles.directory !== wanted.directory) this.#tiles = new TileCheck(wanted.directory);
+    const { garbled, isDone } = await this.#tiles.run(POLL_MS);
+    const start = performance.now();
+    const faults = faultsOf(wanted, garbled);
     this.#restUntil = nextCheckTime(start);
 
     const served = this.#map;
     const fault = wanted.lost ?? faults.roads ?? faults.search;
     const state = [wanted.directory, !faults.roads, !faults.search].join();
     // A map that works is given up only for another that does. A new one may be half copied.
-    const isWorse = (fault || !wanted.directory) && wanted.directory !== served?.directory;
+    const isWorse =
+      (fault || !isDone || !wanted.directory) && wanted.directory !== served?.directory;
     if (state !== this.#state && !(isWorse && served?.isWhole)) {
-      this.#map = await OpenMap.open(wanted, faults);
+      this.#map = await OpenMap.open(wanted, faults, this.#tiles);
       this.#state = state;
       if (served) this.#retire(served);
     }

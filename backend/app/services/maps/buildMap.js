@@ -11,6 +11,7 @@ import { MapBuild } from "./MapBuild.js";
 import { roomIn } from "./needs.js";
 import { withProgress } from "./progress.js";
 import { runTool, sideBySide } from "./runTool.js";
+import { garbledTileIn } from "./TileCheck.js";
 
 const INDEX_PROCESS = fileURLToPath(new URL("indexProcess.js", import.meta.url));
 const VERDICT_WAIT_MS = 60_000;
@@ -19,14 +20,15 @@ const FULL_DISK_BYTES = 2e6;
 const idsOf = (regions) => regions.map(({ id }) => id).join();
 
 /** The folder of the earlier map, for each part that can be taken from it. */
-function reusableParts(earlier, regions) {
+async function reusableParts(earlier, regions) {
   if (!earlier?.directory) return {};
   const build = new MapBuild(earlier.directory);
   const { roads } = build.damage();
   if (build.sealedRegions) build.removeDamagedFiles();
   const hasTheseRoads = !roads && build.hasTiles && idsOf(earlier.regions) === idsOf(regions);
   return {
-    roads: hasTheseRoads ? earlier.directory : undefined,
+    roads:
+      hasTheseRoads && !(await garbledTileIn(earlier.directory)) ? earlier.directory : undefined,
     search: build.sealedRegions ? earlier.directory : undefined,
   };
 }
@@ -57,7 +59,7 @@ function together(jobs, onProgress) {
 async function buildInto(directory, candidates, earlier) {
   const scratch = path.join(directory, "scratch");
   await mkdir(scratch);
-  const reusable = reusableParts(earlier, candidates);
+  const reusable = await reusableParts(earlier, candidates);
   const { regions, files } = reusable.roads
     ? { regions: candidates }
     : await combineRegions(candidates, scratch);

@@ -1,5 +1,6 @@
 // Each change is made whole or, on any failure, not at all. Each returns the map's `regions`, and
-// whether it `changed`. With `force`, a build starts even where the machine seems too small.
+// whether it `changed`. With `force`, a build starts even where the machine seems too small, or an
+// extract only looks cut short.
 import { buildMap } from "./buildMap.js";
 import { faultsOf } from "./faults.js";
 import { sizeOf } from "./files.js";
@@ -9,6 +10,7 @@ import { ExtractError } from "./pbfBlocks.js";
 import { announceWait } from "./progress.js";
 import { SAMPLE_REGION, describeMissingExtracts, slugOf } from "./regions.js";
 import { fetchSource, findSources, isAmong } from "./sources.js";
+import { garbledTileIn } from "./TileCheck.js";
 
 const sizesOf = (regions) => regions.map(({ file }) => sizeOf(file) ?? 0);
 
@@ -28,7 +30,7 @@ function checkBuild(store, regions, { sources, force }) {
 }
 
 async function mend(store, map, { all, force }) {
-  const { roads, search } = faultsOf(map);
+  const { roads, search } = faultsOf(map, await garbledTileIn(map.directory));
   if (all || roads || search || !map.directory) {
     checkBuild(store, map.regions, { force });
     return { changed: true, regions: await buildMap(store, map.regions, all ? undefined : map) };
@@ -56,7 +58,7 @@ export const addRegions = (config, given, { typedIn, force } = {}) =>
     const discardDownloads = () => sources.forEach(({ download }) => download?.discard());
     const added = [];
     for (const source of sources) {
-      const region = await fetchSource(store, source);
+      const region = { ...(await fetchSource(store, source)), mayBeCut: !force };
       if (![...earlier, ...added].some(({ id }) => id === region.id)) added.push(region);
     }
     try {

@@ -3,12 +3,16 @@ import { hasCurrentIndex } from "../places/buildPlaceIndex.js";
 import { MapBuild } from "./MapBuild.js";
 import { describeDamage } from "./MapStore.js";
 
-/** `{ roads, search }`: why each cannot be served, if so. An old index also sets `isOutdated`. */
-export function faultsOf({ directory, regions, lost }) {
+/**
+ * `{ roads, search }`: why each cannot be served, if so. An old index also sets `isOutdated`.
+ * It reads no tile, so a `garbled` one is for a `TileCheck` to find.
+ */
+export function faultsOf({ directory, regions, lost }, garbled) {
   if (!directory) return { roads: lost, search: lost };
   const build = new MapBuild(directory);
   const damage = build.damage();
-  const [roads, search] = [damage.roads, damage.search].map((file) => file && describeDamage(file));
+  const [cut, search] = [damage.roads, damage.search].map((file) => file && describeDamage(file));
+  const roads = cut ?? (garbled && describeDamage(garbled, "zeroed or garbled"));
   if (search || (build.sealedRegions && hasCurrentIndex(directory, regions))) {
     return { roads, search };
   }
@@ -19,7 +23,7 @@ export function faultsOf({ directory, regions, lost }) {
   };
 }
 
-export function firstFault(map) {
-  const { roads, search } = faultsOf(map);
+export function firstFault(map, garbled) {
+  const { roads, search } = faultsOf(map, garbled);
   return map.lost ?? roads ?? search;
 }

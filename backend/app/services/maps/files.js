@@ -21,9 +21,19 @@ export function sizeOf(file) {
   }
 }
 
-export async function hashOf(file, algorithm) {
+export function withOpen(file, flags, work) {
+  const descriptor = fs.openSync(file, flags);
+  try {
+    return work(descriptor);
+  } finally {
+    fs.closeSync(descriptor);
+  }
+}
+
+/** The hash of a file's bytes from `start` on. */
+export async function hashOf(file, algorithm, start = 0) {
   const hash = createHash(algorithm);
-  for await (const chunk of fs.createReadStream(file, { highWaterMark: 2 ** 20 })) {
+  for await (const chunk of fs.createReadStream(file, { start, highWaterMark: 2 ** 18 })) {
     hash.update(chunk);
   }
   return hash.digest("hex");

@@ -1,12 +1,24 @@
 import { fork } from "node:child_process";
 import { once } from "node:events";
 
+import { ApiError } from "../../core/ApiError.js";
+
 const HOST = new URL("actorHost.js", import.meta.url);
 
+// Less than the app waits for an answer.
+export const CALL_DEADLINE_MS = 8000;
+
+/** The engine's process ended or hung. It says nothing about the request. */
+export class EngineFailure extends ApiError {
+  constructor(message) {
+    super(503, "routing_unavailable", `${message} Try again in a moment.`);
+  }
+}
+
 /**
- * Valhalla's Actor, in a process of its own. The binding never frees an Actor's tile caches, so
- * only the end of a process gives an old map's memory back. A crash on a damaged tile also ends
- * only that process, and the next call starts another.
+ * Valhalla's Actor, in a process of its own. The binding can neither stop a call nor free an
+ * Actor's tile caches, and ending the process does both. After a crash, or a call that misses its
+ * deadline, the open calls fail and the next one starts another process.
  */
 export class ActorProcess {
   #config;
@@ -14,25 +26,31 @@ export class ActorProcess {
   #host;
   #calls = new Map();
   #lastId = 0;
+  #isClosed = false;
 
   /** Each of the `threads` keeps a tile cache of its own. */
   constructor(config, threads) {
     this.#threads = threads;
     this.#config = config;
-    this.#start();
   }
 
   /** Resolves like the Actor's method of that name, or rejects with its error's `code`. */
-  call(method, request) {
-    if (!this.#host) this.#start();
+  async call(method, request) {
+    if (this.#isClosed) throw new EngineFailure("The road map was just replaced.");
+    const host = (this.#host ??= this.#start());
     const id = ++this.#lastId;
+    const deadline = setTimeout(
+      () => this.#end(host, "The routing engine did not answer in time, and is replaced."),
+      CALL_DEADLINE_MS,
+    );
     return new Promise((resolve, reject) => {
       this.#calls.set(id, { resolve, reject });
-      this.#host.send({ id, method, request });
-    });
+      host.send({ id, method, request });
+    }).finally(() => clearTimeout(deadline));
   }
 
   async close() {
+    this.#isClosed = true;
     if (this.#host?.kill("SIGKILL")) await once(this.#host, "exit");
   }
 
@@ -50,12 +68,15 @@ export class ActorProcess {
       if (error) call?.reject(Object.assign(new Error(error.message), { code: error.code }));
       else call?.resolve(result);
     });
-    const fail = () => {
-      if (this.#host !== host) return;
-      this.#host = undefined;
-      for (const { reject } of this.#calls.values()) reject(new Error("The engine stopped."));
-      this.#calls.clear();
-    };
-    this.#host = host.on("error", fail).on("exit", fail);
+    const fail = () => this.#end(host, "The routing engine stopped.");
+    return host.on("error", fail).on("exit", fail);
+  }
+
+  #end(host, reason) {
+    if (this.#host !== host) return;
+    this.#host = undefined;
+    host.kill("SIGKILL");
+    for (const { reject } of this.#calls.values()) reject(new EngineFailure(reason));
+    this.#calls.clear();
   }
 }

@@ -4,7 +4,7 @@ import PQueue from "p-queue";
 
 import { ApiError } from "../../core/ApiError.js";
 import { ActorProcess } from "./ActorProcess.js";
-import { loadValhalla, tilesFolder, valhallaConfig } from "./valhalla.js";
+import { tilesFolder, valhallaConfig } from "./valhalla.js";
 
 // On a machine with four cores, one stays free for the backend itself.
 export const ENGINE_THREADS = 3;
@@ -45,6 +45,7 @@ export const traceRequest = (line, attributes) => ({
 /** Valhalla on one map. A call that is still waiting when its `signal` aborts never runs. */
 export class RoadEngine {
   #actor;
+  #asking;
   #calls = new PQueue({ concurrency: ENGINE_THREADS });
 
   constructor(actor) {
@@ -56,12 +57,14 @@ export class RoadEngine {
     if (!mapDirectory) {
       throw new ApiError(503, "no_map", "This server has no road map yet.");
     }
-    const { problem } = await loadValhalla();
-    if (problem) throw new ApiError(503, "routing_unavailable", problem);
-    if (!existsSync(tilesFolder(mapDirectory))) {
-      throw new ApiError(503, "routing_unavailable", "This server's map was built without roads.");
-    }
-    return new RoadEngine(new ActorProcess(valhallaConfig(mapDirectory), ENGINE_THREADS));
+    const actor = new ActorProcess(valhallaConfig(mapDirectory), ENGINE_THREADS);
+    // Only that process loads the native code. If it fails to start, the next call tries again.
+    let problem = await actor.call("loadProblem").catch(() => undefined);
+    if (!existsSync(tilesFolder(mapDirectory)))
+      problem ??= "This server's map was built without roads.";
+    if (!problem) return new RoadEngine(actor);
+    await actor.close();
+    throw new ApiError(503, "routing_unavailable", problem);
   }
 
   // The queue's own `signal` option would free a thread's place while the engine still runs on it.
@@ -107,6 +110,15 @@ export class RoadEngine {
 
   tile(request, signal) {
     return this.#call("tile", request, signal);
+  }
+
+  /** Asks ahead of the waiting calls, and never twice at once. */
+  isAnswering() {
+    this.#asking ??= this.#actor
+      .call("status", {})
+      .then(Boolean, () => false)
+      .finally(() => (this.#asking = undefined));
+    return this.#asking;
   }
 
   async close() {

@@ -91,6 +91,10 @@ export class Router {
     return this.problem ? null : this.#engine.tile(request, signal);
   }
 
+  isAnswering() {
+    return this.#engine.isAnswering();
+  }
+
   async close() {
     await this.#engine?.close();
   }

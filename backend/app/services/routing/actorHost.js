@@ -3,9 +3,12 @@ import { loadValhalla } from "./valhalla.js";
 
 // A terminal or service manager signals every process, while the backend still has requests.
 for (const signal of ["SIGINT", "SIGTERM"]) process.on(signal, () => {});
-process.on("disconnect", () => process.exit());
+// `process.exit` would wait for a thread that hangs.
+process.on("disconnect", () => process.kill(process.pid, "SIGKILL"));
 
-const opening = loadValhalla().then(({ Actor }) => new Actor(process.argv[2]));
+const opening = loadValhalla().then(({ Actor, problem }) =>
+  Object.assign(problem ? {} : new Actor(process.argv[2]), { loadProblem: () => problem }),
+);
 
 process.on("message", async ({ id, method, request }) => {
   try {
