@@ -24,6 +24,48 @@ test("when GPS died early, the app asks where a passenger really got out", async
   await expectResult(page, "€12.00", ["€11.52", "€0.48"]);
 });
 
+test("after a kill, the way home that only the odometer saw is not a passenger's", async ({
+  page,
+}) => {
+  await setUpDrive(page, { names: ["Dana", "Ben"] });
+  await startDrive(page);
+  await moveTo(page, 100);
+  await button(page, "Drop-off: Ben").click();
+  await expect(visibleText(page, "From the start to 100 km")).toBeVisible();
+  await page.reload();
+  await button(page, "Finish").click();
+  await expect(visibleText(page, /The recording was interrupted/)).toBeVisible();
+  await field(page, "Odometer at start").fill("1000");
+  await field(page, "Odometer at end").fill("1118");
+  await field(page, "Price").fill("2");
+  await button(page, "Save trip").click();
+  await button(page, "Go to People").click();
+  await expect(rideEnd(page, "Out at, km: Ben")).toHaveValue("100");
+  await button(page, "These are right: Ben").click();
+  await saveTrip(page);
+  await expectResult(page, "€14.16", ["€8.16", "€6.00"]);
+});
+
+test("positions that were confirmed against an odometer go when the drive resumes", async ({
+  page,
+}) => {
+  await setUpDrive(page, { names: ["Dana", "Ben"] });
+  await startDrive(page);
+  await moveTo(page, 40);
+  await button(page, "Drop-off: Ben").click();
+  await moveTo(page, 50);
+  await button(page, "Finish").click();
+  await field(page, "Odometer at start").fill("1000");
+  await field(page, "Odometer at end").fill("1100");
+  await button(page, "Step 2: People").click();
+  await button(page, "These are right: Ben").click();
+  await button(page, "Step 1: Costs").click();
+  await page.reload();
+  await button(page, "Resume drive").click();
+  await button(page, "Pickup: Ben").click();
+  await expect(visibleText(page, /From the start to 40 km\sFrom 50 km/)).toBeVisible();
+});
+
 test("a pickup can be typed for someone who was never picked up", async ({ page }) => {
   await setUpDrive(page, { names: ["Dana", "Ana"], later: ["Ana"] });
   await startDrive(page);

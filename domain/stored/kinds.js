@@ -104,6 +104,7 @@ const drive = z.object({
   distanceKm: z.number().check(z.gte(0)),
   bridgedKm: z.number(),
   elapsedMs: z.number(),
+  wasCutShort: z.optional(z.boolean()),
   // What was driven before a Finish that was taken back.
   earlier: z.optional(driveFields.drive),
 });

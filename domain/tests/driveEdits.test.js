@@ -3,21 +3,30 @@ import { describe, test } from "node:test";
 
 import {
   LIMITS,
+  addExtra,
+  addPerson,
   addRider,
+  confirmRides,
   decodeLine,
+  draftSchema,
   dropOff,
   encodeLine,
   haversineKm,
   odometerAfter,
   pickUp,
+  planInstead,
   readDraft,
   readDriveSoFar,
   readRiderName,
+  removeNoShows,
+  renamePerson,
   reopenDrive,
   setDrive,
   setPrice,
+  setRideEnd,
   setRides,
   startOdometerAt,
+  typeAmount,
   typeEnergyUsed,
   typeOdometer,
   undoRideStep,
@@ -71,6 +80,89 @@ describe("during a drive", () => {
     assert.match(readRiderName(live, "BEN").error.message, /already in the list/);
     assert.match(readRiderName(live, " ").error.message, /missing/);
   });
+});
+
+const rideOf = (draft, index = 1) => readDraft(draft).people[index].ride;
+const odometer = (driven) => [
+  [typeOdometer, "start", "1000"],
+  [typeOdometer, "end", String(1000 + driven)],
+];
+const typedEnd = (side, text) => ({ index: 0, side, end: { distance: { text, unit: "km" } } });
+
+test("someone who is renamed on the way keeps their ride, and may keep their name", () => {
+  const steps = [
+    [dropOff, "Ben", 20],
+    [renamePerson, "Ben", "Bea"],
+  ];
+  assert.equal(edited(live, ...steps).participants[1].name, "Bea");
+  assert.deepEqual(sharesAt(100, ...steps), ["10.80", "1.20"]);
+  assert.equal(readRiderName(live, "BEN", "Ben").value, "BEN");
+  assert.match(readRiderName(live, "Ana", "Ben").error.message, /already in the list/);
+});
+
+test("someone who never joined shares a toll until they are removed, and a driver stays", () => {
+  const steps = [
+    [addExtra, "toll", "toll"],
+    [typeAmount, "toll", "14.80"],
+    [setRides, "Ben", []],
+  ];
+  assert.deepEqual(sharesAt(100, ...steps), ["19.40", "7.40"]);
+  assert.deepEqual(sharesAt(100, ...steps, [setRides, "Ana", []], [removeNoShows]), ["26.80"]);
+});
+
+test("with no tracking after all, the trip asks where someone who joins later got in", () => {
+  const typed = edited(plainDraft(["Ana", "Ben"]), [setRides, "Ben", []], [planInstead]);
+  assert.match(readDraft(draftSchema.parse(typed)).problems.people.message, /how far into/);
+  const answered = edited(typed, [setRideEnd, "Ben", typedEnd("from", "100")]);
+  assert.deepEqual(Object.values(saved(answered).result.shares), ["16.20", "5.40"]);
+});
+
+describe("a recording that stopped early", () => {
+  const finishedWith = (wasCutShort, ...edits) =>
+    edited(live, [dropOff, "Ben", 100], [setDrive, { ...finished.drive, wasCutShort }], ...edits);
+
+  test("asks where people got out, and offers the place that was measured", () => {
+    const draft = finishedWith(true, ...odometer(118));
+    assert.match(readDraft(draft).problems.people.message, /where each person got in and out/);
+    assert.equal(rideOf(draft).rides[0].to.value.at, "100");
+    const confirmed = edited(draft, [confirmRides, "Ben", rideOf(draft)]);
+    assert.deepEqual(Object.values(saved(confirmed).result.shares), ["8.16", "6.00"]);
+  });
+
+  test("offers it in miles too", () => {
+    const start = [startOdometerAt, { value: "1000", unit: "mi" }];
+    const draft = finishedWith(true, start, [typeOdometer, "end", "1073"]);
+    assert.equal(rideOf(draft).rides[0].to.value.at, "62.1");
+  });
+
+  test("asks nothing when no distance is added, and neither does a whole one", () => {
+    const drafts = [finishedWith(true), finishedWith(true, ...odometer(99))];
+    for (const draft of [...drafts, finishedWith(false, ...odometer(118))]) {
+      assert.equal(readDraft(draft).problems.people, undefined);
+    }
+  });
+});
+
+test("taking back Finish puts each typed position back to what was tapped, also after a restart", () => {
+  const atFinish = edited(
+    live,
+    [addPerson, "Cleo", "Cleo"],
+    [setRides, "Cleo", []],
+    [dropOff, "Ben", 80],
+  );
+  const doubted = edited(atFinish, [setDrive, finished.drive], ...odometer(200));
+  const typed = edited(
+    doubted,
+    [confirmRides, "Ben", rideOf(doubted)],
+    [setRideEnd, "Ana", typedEnd("to", "190")],
+    [setRideEnd, "Cleo", typedEnd("from", "150")],
+    [addPerson, "Dev", "Dev"],
+    [setRideEnd, "Dev", typedEnd("from", "150")],
+  );
+  const { participants } = edited(draftSchema.parse(typed), [reopenDrive]);
+  assert.deepEqual(participants.slice(0, 3), atFinish.participants);
+  assert.deepEqual(participants[3].rides, []);
+  assert.equal(saved(typed).input.ridesAtFinish, undefined);
 });
 
 test("taking back Finish drops the figures that were true only up to there", () => {

@@ -87,7 +87,7 @@ describe("on a tracked drive", () => {
     assert.deepEqual(sharesOf(saved(driven(90, 45))), ["9.00", "3.00"]);
 
     const doubtful = driven(10, 8);
-    assert.match(problem(doubtful), /far from what was measured/);
+    assert.match(problem(doubtful), /what was measured/);
     assert.deepEqual(sharesOf(saved(edited(doubtful, typed("to", "8")))), ["11.52", "0.48"]);
     const confirmed = edited(doubtful, [confirmRides, "Ben", readDraft(doubtful).people[1].ride]);
     assert.deepEqual(sharesOf(saved(confirmed)), ["7.20", "4.80"]);

@@ -40,6 +40,30 @@ describe("measuring a track", () => {
     assert.equal(metres(during(0, 800, (second) => second * 2)), 1600);
   });
 
+  test("counts a slow last stretch at a pause and at the end, however poor the fixes", () => {
+    const intoCarPark = (second) => 2000 + Math.min(150, Math.max(0, second - 160));
+    for (const accuracyM of [5, 25, 40, 50]) {
+      for (const last of [310, 900]) {
+        const drive = [
+          ...during(0, 100, cruising),
+          ...during(101, last, intoCarPark, { accuracyM }),
+        ];
+        const resumed = during(1000, 1050, cruising, { segment: 1 });
+        for (const missed of [2150 - metres(drive), 3150 - metres(drive, resumed)]) {
+          assert.ok(missed >= 0 && missed <= 15, `${missed} m at an accuracy of ${accuracyM}`);
+        }
+      }
+    }
+  });
+
+  test("does not take a position that wanders to and fro at the end for such a stretch", () => {
+    const wandering = (second) => 2000 + 35 * Math.sin(second / 20);
+    for (let last = 400; last < 530; last += 10) {
+      const parked = during(126, last, wandering, { accuracyM: 20 });
+      assert.equal(metres(during(0, 100, cruising), parked), 2000);
+    }
+  });
+
   test("adds nothing for an hour parked", () => {
     assert.equal(metres(during(0, 3600, (second) => 14 * Math.sin(second))), 0);
     assert.equal(metres(during(0, 3600, (second) => 35 * Math.sin(second), { accuracyM: 40 })), 0);

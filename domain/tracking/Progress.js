@@ -38,7 +38,7 @@ function sidestep(before, middle, after) {
  *
  * A step onward counts at once. Any other step is held until the car has left the area in which
  * a parked one drifts, and is forgotten if the position comes back first. A crawl or a turn is
- * therefore counted late, but in full.
+ * therefore counted late, but in full. When there is no later, `settle` decides.
  */
 export class Progress {
   /** The last point that counted. */
@@ -48,6 +48,8 @@ export class Progress {
   #held = [];
   /** The sum of the fixes since `kept`, as offsets from it. Their mean is where a parked car is. */
   #rest = { x: 0, y: 0, count: 1 };
+  /** How far the position has been from `kept`, and how far it had been when it last came back. */
+  #reach = { farthestM: 0, wanderM: 0 };
   #scatterM = 0;
   #lastTwo;
 
@@ -86,7 +88,19 @@ export class Progress {
     this.#rest.x += away.x;
     this.#rest.y += away.y;
     this.#rest.count += 1;
+    this.#reach.farthestM = Math.max(this.#reach.farthestM, awayM);
+    if (awayM < this.#reach.farthestM / 2) this.#reach.wanderM = this.#reach.farthestM;
     return [];
+  }
+
+  /** Counts the way to the last fix, unless the position has wandered that far and come back. */
+  settle() {
+    const fix = this.#lastTwo[1];
+    const driftM = Math.max(SHORTEST_STEP_M, fix.accuracyM ?? 0, this.#reach.wanderM);
+    if (!this.hasMoved || metres(this.kept, fix) <= driftM) return [];
+    // The last held step may be a metre from this fix, which would give no heading.
+    this.#held = [...this.#held.slice(0, -1), { fix }];
+    return this.#countHeld();
   }
 
   #noteScatter(fix) {
@@ -120,6 +134,7 @@ export class Progress {
     this.kept = to;
     this.#held = [];
     this.#rest = { x: 0, y: 0, count: 1 };
+    this.#reach = { farthestM: 0, wanderM: 0 };
     return points;
   }
 }

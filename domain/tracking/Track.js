@@ -53,7 +53,9 @@ export class Track {
    */
   add(fix) {
     if (!isUsableFix(fix)) return [];
-    if (!this.#seen || fix.segment !== this.#seen.segment) return this.#anchorAt(fix);
+    if (!this.#seen || fix.segment !== this.#seen.segment) {
+      return [...this.settle(), ...this.#anchorAt(fix)];
+    }
     if (this.#clock.isReplayed(fix)) return [];
 
     const stray = this.#strays.at(-1);
@@ -68,6 +70,18 @@ export class Track {
     else this.#straysMs += this.#clock.msBetween(stray, fix);
     this.#strays.push(fix);
     return this.#areStraysRight() ? this.#followStrays() : [];
+  }
+
+  /** Counts a slow last stretch that is still in doubt, and returns its points. */
+  settle() {
+    return this.#progress ? this.#count(this.#progress.kept, this.#progress.settle()) : [];
+  }
+
+  #count(kept, points) {
+    points.forEach((point, index) => {
+      this.distanceKm += haversineKm(points[index - 1] ?? kept, point);
+    });
+    return points;
   }
 
   #speed(from, to) {
@@ -100,12 +114,9 @@ export class Track {
     const { kept, hasMoved } = this.#progress;
     const gapKm = ms > GAP_MS ? haversineKm(this.#seen, fix) : 0;
     this.#believe(fix);
-    const points = this.#progress.add(fix, ms > SPARSE_MS);
+    const points = this.#count(kept, this.#progress.add(fix, ms > SPARSE_MS));
     if (points.length === 0) return points;
 
-    points.forEach((point, index) => {
-      this.distanceKm += haversineKm(points[index - 1] ?? kept, point);
-    });
     // A short way after a long time is a clock that jumped, or a receiver that rested.
     if (gapKm > NEARBY_KM) this.bridgedKm += gapKm;
     // An anchor joins the line only once the car has driven away from it.
@@ -136,5 +147,6 @@ export class Track {
 export function measureTrack(fixes) {
   const track = new Track();
   for (const fix of fixes) track.add(fix);
+  track.settle();
   return { distanceKm: track.distanceKm, bridgedKm: track.bridgedKm };
 }

@@ -8,9 +8,9 @@ import { readText } from "./text.js";
 export const readDriveSoFar = (draft, distanceKm, device) =>
   readDraft({ ...draft, isManual: false, odometer: undefined, drive: { distanceKm } }, device);
 
-/** The name of someone who is about to be added, as `{ value }` or `{ error }`. */
-export function readRiderName(draft, name) {
-  const participants = [...draft.participants, { name }];
+/** The name for someone new, or for the person with that `id`, as `{ value }` or `{ error }`. */
+export function readRiderName(draft, name, id) {
+  const participants = [...draft.participants.filter((person) => person.id !== id), { name }];
   const typed = attempt(() => readText(name, "personName"));
   return typed.error ? typed : readPeople({ ...draft, participants }).people.at(-1).name;
 }

@@ -6,7 +6,7 @@ import { isBlank, readText } from "./text.js";
 
 const doubtfulRide = () =>
   new InputError(
-    t("The distance is far from what was measured. Check where each person got in and out."),
+    t("The distance is not what was measured. Check where each person got in and out."),
   );
 
 /** The ids of those who are named as having paid for something. */

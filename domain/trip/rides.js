@@ -1,12 +1,13 @@
 // Turns the ends of rides into positions along the trip. A stop or a GPS position lies along the
 // measured length and keeps its proportion; a typed one lies along the trip's own distance. Both are
-// exact on a scale that is the product of the two lengths.
+// exact on a scale that is the product of the two lengths. A recording that was cut short has no
+// proportions to keep, so its positions are offered as they were measured.
 import { InputError, attempt } from "../InputError.js";
 import { t } from "../language/index.js";
 import { ZERO, exact, roundShort } from "../money/decimal.js";
 import { readTypedNumber } from "../money/typedNumber.js";
-import { fixDistance, kmPer } from "../money/units.js";
-import { readAmountEntry } from "./entries.js";
+import { distanceInKm, fixDistance, kmPer } from "../money/units.js";
+import { isBlankEntry, readAmountEntry } from "./entries.js";
 import { trackPosition } from "./tripDistance.js";
 import { visitsOf } from "./waypoints.js";
 
@@ -34,7 +35,7 @@ function measure(draft, visits, unit) {
  * `error`. A value is `{ at }` in the trip's unit, and `isDoubtful` when the user has to confirm it.
  * `positions` and `scale` are what the quote takes.
  */
-export function rideReader(draft, { distance, differsFromMeasured }, device) {
+export function rideReader(draft, { distance, source, differsFromMeasured }, device) {
   const visits = visitsOf(draft);
   const { length, along } = measure(draft, visits, distance.unit);
   const whole = exact(distance.value);
@@ -44,8 +45,16 @@ export function rideReader(draft, { distance, differsFromMeasured }, device) {
     at: part.equals(ONE) ? distance.value : roundShort(part.mul(whole), 1),
     isDoubtful,
   });
+  const isPartlyMeasured =
+    Boolean(draft.drive?.wasCutShort) &&
+    source !== "gps" &&
+    distanceInKm(distance) > draft.drive.distanceKm;
+  const measuredWhole = isPartlyMeasured ? whole.mul(kmPer(distance.unit)) : length;
   const measuredAt = (position) =>
-    known(position.lt(length) ? position.div(length) : ONE, differsFromMeasured);
+    known(
+      position.lt(measuredWhole) ? position.div(measuredWhole) : ONE,
+      differsFromMeasured || isPartlyMeasured,
+    );
 
   function readStop(end) {
     const index = visits.findIndex(isVisitOf(end));
@@ -57,6 +66,7 @@ export function rideReader(draft, { distance, differsFromMeasured }, device) {
   }
 
   function readTyped(entry) {
+    if (isBlankEntry(entry)) throw new InputError(t("Type how far into the trip they got in."));
     const partAt = (value) =>
       exact(value).mul(kmPer(entry.unit)).div(kmPer(distance.unit)).div(whole);
     function check(value) {

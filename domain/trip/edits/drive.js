@@ -2,7 +2,11 @@ import { LIMITS } from "../../limits.js";
 import { toEntry } from "../entries.js";
 import { trackPosition } from "../tripDistance.js";
 import { chosenEnergyType, energyFamily } from "../vehicleChoice.js";
-import { addPerson, lineOf } from "./people.js";
+import { addPerson, lineOf, removePerson } from "./people.js";
+
+const endsOf = ({ rides = [] }) => rides.flatMap(({ from, to }) => [from, to]);
+
+const hasTypedEnd = (person) => endsOf(person).some((end) => end?.distance);
 
 /** "fromStart", "awaited", "pickedUp" or "droppedOff". */
 export function rideStage({ rides }) {
@@ -31,6 +35,13 @@ export function addRider(draft, id, km, name) {
   pickUp(draft, id, km);
 }
 
+/** Someone who was to join and has not. A driver has come, whatever was tapped. */
+export const isNoShow = (person) => rideStage(person) === "awaited" && !person.isDriver;
+
+export function removeNoShows(draft) {
+  for (const { id } of draft.participants.filter(isNoShow)) removePerson(draft, id);
+}
+
 export function dropOff(draft, id, km) {
   const person = lineOf(draft, id);
   person.rides ??= [{ from: null, to: null }];
@@ -48,17 +59,28 @@ export function undoRideStep(draft, id) {
   else delete person.rides;
 }
 
+const ridesById = ({ id, rides }) => [id, rides?.map((ride) => ({ ...ride })) ?? null];
+
 /** Hands over what GPS measured, or takes it away with null. `isManual` types over it. */
 export function setDrive(draft, drive, isManual = false) {
   const tapped = draft.participants
-    .flatMap(({ rides = [] }) => rides.flatMap(({ from, to }) => [from, to]))
+    .flatMap(endsOf)
     .flatMap((end) => (end?.measuredKm ? Number(end.measuredKm) : []));
   draft.drive = drive && { ...drive, doorsKm: [...new Set([...(drive.doorsKm ?? []), ...tapped])] };
   draft.isManual = isManual;
+  const untyped = draft.participants.filter((person) => !hasTypedEnd(person));
+  if (drive) draft.ridesAtFinish = Object.fromEntries(untyped.map(ridesById));
+  else delete draft.ridesAtFinish;
 }
 
 /** Takes back a Finish. Figures that were typed for the drive up to there no longer hold. */
 export function reopenDrive(draft) {
+  for (const person of draft.participants.filter(hasTypedEnd)) {
+    // Someone who was added after Finish has yet to be picked up.
+    const { [person.id]: tapped = [] } = draft.ridesAtFinish ?? {};
+    if (tapped) person.rides = tapped;
+    else delete person.rides;
+  }
   setDrive(draft, null);
   const cleared = ({ unit }) => ({ text: "", unit });
   draft.manualDistance = cleared(draft.manualDistance);
@@ -71,10 +93,13 @@ export function setDistanceIsTyped(draft, isManual) {
   draft.isManual = isManual;
 }
 
-/** Turns a drive that never started into a trip with a typed distance, which everyone rides. */
+/** Turns a drive that never started into a trip with a typed distance, and pickups to be typed. */
 export function planInstead(draft) {
   Object.assign(draft, { kind: "planned", isManual: true });
-  for (const person of draft.participants) delete person.rides;
+  const { unit } = draft.manualDistance;
+  for (const { rides } of draft.participants) {
+    if (rides?.length === 0) rides.push({ from: { distance: { text: "", unit } }, to: null });
+  }
 }
 
 /** `end` is "start" or "end". */

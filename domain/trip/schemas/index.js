@@ -5,7 +5,7 @@ import { attempt } from "../../InputError.js";
 import { isAmountOf, sumAmounts } from "../../money/amounts.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
 import { costFields } from "./costs.js";
-import { driveFields } from "./drive.js";
+import { driveFields, driveMemory } from "./drive.js";
 import { currency, decimal, quantity } from "./fields.js";
 import { namedPerson, peopleFields } from "./people.js";
 import { routeFields, routeMemory } from "./route.js";
@@ -35,6 +35,7 @@ export const draftSchema = z.extend(inputSchema, {
   baseRevision: z.optional(z.int()),
   removedPeople: z.optional(z.array(namedPerson)),
   ...routeMemory,
+  ...driveMemory,
   /** For a usual trip: the trip that it copies, the days ticked, and the ids of who did not come. */
   usual: z.optional(
     z.object({ tripId: z.string(), days: z.array(z.iso.date()), absent: z.array(z.string()) }),

@@ -37,7 +37,7 @@ export const saveDrive = () => () => currentRecorder()?.save();
 export const changeRide =
   (draftId, personId, edit, ...more) =>
   (dispatch, getState) => {
-    dispatch(saveDrive());
+    currentRecorder()?.settle();
     const km = selectDrive(getState())?.distanceKm ?? 0;
     return dispatch(editDraft(draftId, edit, personId, km, ...more));
   };

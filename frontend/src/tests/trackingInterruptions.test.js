@@ -2,13 +2,20 @@ import { killApp } from "./support/locationSteps";
 import { car, cruise, dispatch, draft, drive, launch, record, wait } from "./support/recorderSteps";
 
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import { decodeLine } from "@tripcost/domain";
+import { decodeLine, dropOff } from "@tripcost/domain";
 import { AppState, PermissionsAndroid, Platform } from "react-native";
 
-import { continueDrive, finishDrive, pauseDrive } from "../store/driveActions";
+import { changeRide, continueDrive, finishDrive, pauseDrive } from "../store/driveActions";
 import { watchDriveWhileOpen } from "../store/driveSlice";
 import { expectLogged } from "./support/console";
-import { deliver, isLocationOn, locationAt, phone } from "./support/locationPhone";
+import {
+  deliver,
+  isLocationOn,
+  locationAt,
+  phone,
+  returnToApp,
+  swipeAway,
+} from "./support/locationPhone";
 
 const TEN_HOURS_MS = 36_000_000;
 
@@ -46,6 +53,22 @@ describe("when the screens are gone and the process is not", () => {
     expect(drive()).toMatchObject(stopped);
   });
 
+  test.each([
+    ["screens", launch],
+    ["activity", returnToApp],
+  ])("an app that is swiped and has its %s back soon records when locked", async (_, comeBack) => {
+    swipeAway();
+    jest.setSystemTime(Date.now() + 20_000);
+    car.metres += 500;
+    AppState.currentState = "active";
+    await comeBack();
+    await wait(0);
+    await cruise(20);
+    phone.isLocked = true;
+    await cruise(40);
+    expect(drive()).toMatchObject({ distanceKm: km(3), interruption: null });
+  });
+
   test("a service that lives on keeps recording, also through a tunnel", async () => {
     AppState.currentState = "background";
     jest.setSystemTime(Date.now() + 200_000);
@@ -65,6 +88,65 @@ test("a clock that is set back soon after the start takes neither distance nor t
   await dispatch(pauseDrive());
   expect(drive().distanceKm).toBeCloseTo(11, 3);
   expect(drive().elapsedMs).toBe(440_000);
+});
+
+test("a clock that is set forward adds no time, shown or stored", async () => {
+  await record();
+  await cruise(41);
+  jest.setSystemTime(Date.now() + TEN_HOURS_MS);
+  await wait(10);
+  expect(drive().hasNoFix).toBe(false);
+  await cruise(40);
+  expect(drive().elapsedMs).toBeLessThanOrEqual(91_000);
+  await finish();
+  expect(draft().drive.elapsedMs).toBe(91_000);
+});
+
+test("the time that a device sleeps through counts, if the car has gone on", async () => {
+  await record();
+  await cruise(41);
+  jest.setSystemTime(Date.now() + 600_000);
+  await wait(1);
+  car.metres += 15_000;
+  await cruise(40);
+  await finish();
+  expect(draft().drive.elapsedMs).toBe(682_000);
+});
+
+test("a slow last stretch counts for the drive, and for someone who gets out there", async () => {
+  async function crawl(metres) {
+    for (let step = 0; step < metres; step += 1) {
+      await wait(1);
+      await deliver(locationAt((car.metres += 1), { accuracy: 40 }));
+    }
+  }
+  await record();
+  await cruise(41);
+  await crawl(150);
+  await dispatch(changeRide(draft().id, draft().participants[0].id, dropOff));
+  await wait(15);
+  await deliver(locationAt(car.metres));
+  await crawl(70);
+  await finish();
+  expect(draft().participants[0].rides[0].to).toEqual({ measuredKm: "1.150" });
+  expect(draft().drive.distanceKm).toEqual(km(1.22));
+});
+
+test.each([
+  [true, "two kills", () => killApp().then(launch).then(killApp).then(launch)],
+  [true, "location being switched off", () => ((phone.hasServices = false), wait(25))],
+  [true, "the signal being lost", () => wait(35)],
+  [undefined, "a pause", () => dispatch(pauseDrive())],
+])("a drive's being cut short is %s after %s, and stays so", async (wasCutShort, _, interrupt) => {
+  await record();
+  await cruise(41);
+  await interrupt();
+  await finish();
+  expect(draft().drive.wasCutShort).toBe(wasCutShort);
+
+  await dispatch(continueDrive(draft().id));
+  await finish();
+  expect(draft().drive.wasCutShort).toBe(wasCutShort);
 });
 
 test("the five minutes that Android withholds after such a step are bridged", async () => {

@@ -3,19 +3,14 @@ import {
   energyFamily,
   isBlankEntry,
   keepEnergyUsed,
-  readOdometerPair,
   setDistanceIsTyped,
-  startOdometerAt,
   t,
   typeEnergyUsed,
-  typeOdometer,
 } from "@tripcost/domain";
-import { useSelector } from "react-redux";
 
 import { showDistance, showDuration, showEntry, showKm } from "../../services/display";
-import { deviceNotation } from "../../services/locale";
-import { selectVehicle } from "../../store/vehiclesSlice";
 import ManualDistanceField from "../plan/ManualDistanceField";
+import { OdometerField, StartOdometer } from "../tracking/Odometer";
 import ResumeFinished from "../tracking/ResumeFinished";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
@@ -25,40 +20,18 @@ import NumberField from "../ui/NumberField";
 
 const BRIDGED_WORTH_TELLING_KM = 1;
 
-/** Offered and not filled in, because the car may have been driven since. */
-function SavedReading({ form: { draft, edit } }) {
-  const { source, saved } = draft.vehicle;
-  const odometer = useSelector((state) => selectVehicle(state, saved?.id)?.odometer);
-  const isWanted = source === "saved" && !draft.editsTripId && isBlankEntry(draft.odometer.start);
-  if (!odometer || !isWanted) return null;
-  return (
-    <Button
-      variant="link"
-      label={t("Start from the last reading, {distance}", { distance: showDistance(odometer) })}
-      onPress={() => edit(startOdometerAt, odometer)}
-    />
-  );
-}
-
 function OdometerFields({ form }) {
-  const { draft, reading, edit } = form;
-  const readings = readOdometerPair(draft, deviceNotation());
-  const { distance, differsFromMeasured } = reading.distance.value ?? {};
-  const field = (end, label) => (
-    <NumberField
-      label={label}
-      placeholder={t("Optional")}
-      suffix={draft.odometer[end].unit}
-      value={showEntry(draft.odometer[end])}
-      error={readings?.[end].error}
-      onChangeText={(text) => edit(typeOdometer, end, text)}
-    />
-  );
+  const { start, end } = form.draft.odometer;
+  const { distance, differsFromMeasured } = form.reading.distance.value ?? {};
+  const awaitsEnd = !isBlankEntry(start) &&
+    isBlankEntry(end) && {
+      placeholder: "",
+      hint: t("Type this reading too, or clear the first to use GPS."),
+    };
   return (
     <>
-      {field("start", t("Odometer at start"))}
-      <SavedReading form={form} />
-      {field("end", t("Odometer at end"))}
+      <StartOdometer form={form} />
+      <OdometerField form={form} end="end" label={t("Odometer at end")} {...awaitsEnd} />
       {differsFromMeasured && (
         <Notice
           tone="warning"
@@ -75,7 +48,7 @@ function OdometerFields({ form }) {
 /** What a tracked drive measured, and the figures from the car that can take its place. */
 export default function DriveCard({ form }) {
   const { draft, reading, edit } = form;
-  const { distanceKm, elapsedMs, bridgedKm } = draft.drive;
+  const { distanceKm, elapsedMs, bridgedKm, wasCutShort } = draft.drive;
   const { unit } = draft.manualDistance;
   const family = energyFamily(reading.energyType);
   return (
@@ -86,6 +59,14 @@ export default function DriveCard({ form }) {
           duration: showDuration(elapsedMs / 60_000),
         })}
       </AppText>
+      {wasCutShort && (
+        <Notice
+          tone="warning"
+          message={t(
+            "The recording was interrupted, so part of the drive may be missing. The odometer is more exact.",
+          )}
+        />
+      )}
       {bridgedKm > BRIDGED_WORTH_TELLING_KM && (
         <Notice
           tone="warning"

@@ -31,19 +31,21 @@ function PlatformMap({ line, guessed, alternatives, pins, inset = EDGE_PADDING, 
   const scheme = useScheme();
   const isMotionReduced = useReducedMotion();
   const map = useRef(null);
-  const [isReady, setIsReady] = useState(false);
+  // Android builds the map again on each return to its screen, with each line as it first was.
+  const [builds, setBuilds] = useState(0);
   // As text, so that the camera moves only when what it should show has changed.
   const view = JSON.stringify({ corners: cornersAround(points), edgePadding: inset });
 
   useEffect(() => {
-    if (!isReady) return;
+    if (builds === 0) return;
     const { corners, edgePadding } = JSON.parse(view);
     map.current?.fitToCoordinates(corners, { edgePadding, animated: !isMotionReduced });
-  }, [isReady, view, isMotionReduced]);
+  }, [builds, view, isMotionReduced]);
 
   // Android's map loses a child when another is inserted before it, and forgets changed
   // coordinates, so the shapes are replaced as a set. A drive's growing line keeps its key.
   const shapesKey = JSON.stringify([
+    builds,
     pins,
     line.length > 1,
     guessed,
@@ -56,7 +58,7 @@ function PlatformMap({ line, guessed, alternatives, pins, inset = EDGE_PADDING, 
       style={StyleSheet.absoluteFill}
       userInterfaceStyle={scheme}
       initialRegion={{ ...toCoordinate(points[0]), latitudeDelta: 0.2, longitudeDelta: 0.2 }}
-      onMapReady={() => setIsReady(true)}
+      onMapReady={() => setBuilds((count) => count + 1)}
       showsUserLocation={false}
       toolbarEnabled={false}
       moveOnMarkerPress={false}

@@ -56,7 +56,7 @@ export default function Rides({ form, person, who, reading }) {
         <Notice
           tone="warning"
           message={t(
-            "The trip's distance is far from what was measured. Type how far into it {who} really got in and out.",
+            "The trip's distance is not what was measured. Type how far into it {who} really got in and out.",
             { who },
           )}
         >

@@ -12,11 +12,11 @@ import PriceCard from "../costs/PriceCard";
 import Screen from "../layout/Screen";
 import MapFrame from "../map/MapFrame";
 import Button from "../ui/Button";
-import ConfirmDialog from "../ui/ConfirmDialog";
 import Notice from "../ui/Notice";
 import DiscardDrive from "./DiscardDrive";
 import DriveFigures from "./DriveFigures";
 import DriveNotices from "./DriveNotices";
+import FinishWithoutPickup from "./FinishWithoutPickup";
 import RidersCard from "./RidersCard";
 import TrackingGate from "./TrackingGate";
 
@@ -83,7 +83,7 @@ export default function LiveDrive({ form, drive, header }) {
           )}
         />
       )}
-      <RidersCard draft={draft} soFar={soFar} />
+      <RidersCard form={form} soFar={soFar} />
       {isPriceOpen ? (
         <PriceCard form={form} />
       ) : (
@@ -96,14 +96,9 @@ export default function LiveDrive({ form, drive, header }) {
       )}
       <DiscardDrive />
       {heldFinish && (
-        <ConfirmDialog
-          title={t("Finish without a pickup?")}
-          message={t("Never picked up, and so counted as riding nothing: {names}.", {
-            names: awaited.map(({ name }) => name).join(", "),
-          })}
-          variant="primary"
-          confirmLabel={t("Finish anyway")}
-          onConfirm={() => {
+        <FinishWithoutPickup
+          {...{ form, awaited }}
+          onFinish={() => {
             finish.mutate(heldFinish);
             setHeldFinish(null);
           }}

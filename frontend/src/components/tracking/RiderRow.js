@@ -1,4 +1,5 @@
 import { dropOff, mayPickUp, pickUp, rideStage, t, undoRideStep } from "@tripcost/domain";
+import { useState } from "react";
 import { View } from "react-native";
 import { useDispatch } from "react-redux";
 
@@ -8,7 +9,9 @@ import { space, themedStyles } from "../../theme";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 import Pill from "../ui/Pill";
+import RoundButton from "../ui/RoundButton";
 import Row from "../ui/Row";
+import ChangeRider from "./ChangeRider";
 
 const stages = () => ({
   fromStart: { pill: t("In the car"), tone: "success", undo: t("Mark as joining later") },
@@ -18,7 +21,7 @@ const stages = () => ({
 });
 
 function describeRide({ from, to }, unit) {
-  // An end was typed if the drive has been finished once.
+  // Release 2.0 kept the typed ends of a drive that it resumed.
   const at = ({ measuredKm, distance }) =>
     distance ? `${showEntry(distance)} ${distance.unit}` : showKm(Number(measuredKm), unit);
   if (!from) return to ? t("From the start to {to}", { to: at(to) }) : t("From the start");
@@ -34,7 +37,9 @@ function describeRides({ rides = [{}] }, unit) {
 }
 
 /** Pickup and Drop-off keep their places, so that a double tap cannot do both. */
-export default function RiderRow({ draft, person, share }) {
+export default function RiderRow({ form, person, share }) {
+  const { draft } = form;
+  const [isChanging, setIsChanging] = useState(false);
   const styles = useStyles();
   const dispatch = useDispatch();
   const stage = rideStage(person);
@@ -76,7 +81,21 @@ export default function RiderRow({ draft, person, share }) {
           {...action(t("Drop-off"), dropOff)}
         />
       </Row>
-      <Button variant="link" icon="rotate-left" {...action(undo, undoRideStep)} />
+      <Row style={styles.corrections}>
+        <Button
+          variant="link"
+          icon="rotate-left"
+          style={styles.undo}
+          {...action(undo, undoRideStep)}
+        />
+        <RoundButton
+          icon="pen"
+          label={t("Change {name}", { name: person.name })}
+          aria-expanded={isChanging}
+          onPress={() => setIsChanging(!isChanging)}
+        />
+      </Row>
+      {isChanging && <ChangeRider {...{ form, person }} onClose={() => setIsChanging(false)} />}
     </View>
   );
 }
@@ -86,4 +105,6 @@ const useStyles = themedStyles((colors) => ({
   words: { flexShrink: 1 },
   state: { alignItems: "flex-end", gap: space.xxs, marginLeft: "auto" },
   button: { flexGrow: 1 },
+  corrections: { flexWrap: "nowrap", justifyContent: "space-between" },
+  undo: { flexShrink: 1, alignSelf: "center" },
 }));

@@ -6,7 +6,8 @@ import AddRider from "./AddRider";
 import RiderRow from "./RiderRow";
 
 /** `soFar` is the draft's reading at the distance driven. */
-export default function RidersCard({ draft, soFar: { counted, quote } }) {
+export default function RidersCard({ form, soFar: { counted, quote } }) {
+  const { draft } = form;
   const riders = counted
     .map((person, index) => ({
       person,
@@ -17,7 +18,7 @@ export default function RidersCard({ draft, soFar: { counted, quote } }) {
   return (
     <Card title={t("People")}>
       {riders.length > 1 &&
-        riders.map((rider) => <RiderRow key={rider.person.id} draft={draft} {...rider} />)}
+        riders.map((rider) => <RiderRow key={rider.person.id} form={form} {...rider} />)}
       <AddRider draft={draft} />
     </Card>
   );

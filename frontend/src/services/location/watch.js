@@ -17,14 +17,14 @@ const inOrder = takingTurns();
 export const switchLocationOff = () => inOrder(stopFixes);
 
 /**
- * Delivers usable fixes until the returned function is called, and restarts a watcher that fails
- * or falls silent. `onSignal` gets changes to `{ hasNoFix, isForegroundOnly }`.
+ * Delivers usable fixes until `stop()`, and restarts a watcher that fails or falls silent, as
+ * `renew()` does. `onSignal` gets changes to `{ hasNoFix, isForegroundOnly }`.
  */
 export function watchDrive({ onFix, onSignal, onAccessLost }) {
   let isWatching = true;
   let hasFailed = false;
   let hasNoFix = false;
-  let lastFixAt = Date.now();
+  let lastFixAt = performance.now();
   let lastStartAt;
 
   function setHasNoFix(value) {
@@ -42,7 +42,7 @@ export function watchDrive({ onFix, onSignal, onAccessLost }) {
   const listener = {
     onFix(fix) {
       if (!isWatching || !isUsableFix(fix)) return;
-      lastFixAt = Date.now();
+      lastFixAt = performance.now();
       setHasNoFix(false);
       onFix(fix);
     },
@@ -54,7 +54,7 @@ export function watchDrive({ onFix, onSignal, onAccessLost }) {
 
   function start() {
     hasFailed = false;
-    lastStartAt = Date.now();
+    lastStartAt = performance.now();
     inOrder(async () => {
       if (isWatching) onSignal({ isForegroundOnly: !(await startFixes(listener)) });
     }).catch((error) => {
@@ -63,20 +63,28 @@ export function watchDrive({ onFix, onSignal, onAccessLost }) {
     });
   }
 
+  // A swipe ends Android's service, which expo-location still takes for running. Fixes come all the
+  // same while the app is on screen, and only a new start brings the service back.
+  async function renew() {
+    if (await checkAccess()) start();
+  }
+
   // Android reports no error when location is switched off: the fixes just stop.
-  const timer = setInterval(async () => {
-    const now = Date.now();
+  const timer = setInterval(() => {
+    const now = performance.now();
     setHasNoFix(now - lastFixAt >= NO_FIX_AFTER_MS);
     const isSilent = now - Math.max(lastFixAt, lastStartAt) >= RESTART_AFTER_MS;
-    if ((hasFailed || isSilent) && (await checkAccess())) start();
+    if (hasFailed || isSilent) renew();
   }, CHECK_EVERY_MS);
-  const stopListening = onAppReturn(checkAccess);
+  const stopListening = onAppReturn(renew);
   start();
 
-  return function stop() {
+  function stop() {
     isWatching = false;
     clearInterval(timer);
     stopListening();
     return switchLocationOff();
-  };
+  }
+
+  return { renew, stop };
 }

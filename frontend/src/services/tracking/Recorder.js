@@ -4,6 +4,7 @@ import { AppState } from "react-native";
 import { watchDrive } from "../location";
 import { logError } from "../log";
 import { DriveLog } from "./DriveLog";
+import { Stopwatch } from "./Stopwatch";
 import { Trace } from "./Trace";
 import { keepScreenAwake } from "./keepAwake";
 
@@ -19,20 +20,23 @@ export class Recorder {
   #track;
   #log;
   #trace;
+  #stopwatch;
   #earlier;
+  #wasCutShort;
   #segment;
   #savedAt = 0;
-  #checkedAt = 0;
   #lastFixAt = 0;
   #hasScreens = true;
-  #stopRecording = null;
+  #recording = null;
 
   /** `stored` is the drive's record, of which a new drive has only the `draftId`. */
   constructor(stored, { log = new DriveLog(), points = [] } = {}) {
     const { draftId, segment, distanceKm, bridgedKm, elapsedMs } = { ...NEW_DRIVE, ...stored };
     this.#track = new Track({ distanceKm, bridgedKm });
     this.#log = log;
+    this.#stopwatch = new Stopwatch(elapsedMs);
     this.#earlier = stored.earlier;
+    this.#wasCutShort = stored.isRecording || stored.wasCutShort || stored.earlier?.wasCutShort;
     this.#trace = new Trace(stored.earlier);
     for (const point of points) this.#trace.add(point);
     this.#segment = segment;
@@ -40,7 +44,7 @@ export class Recorder {
       draftId,
       distanceKm,
       line: this.#trace.line,
-      // The time up to `recordingSince`, which is null during a pause.
+      // The time up to `recordingSince`, which is by the steady clock, and null during a pause.
       elapsedMs,
       recordingSince: null,
       // What paused the drive, if the user did not: "closed", or the access that was left.
@@ -53,53 +57,61 @@ export class Recorder {
   }
 
   get isRecording() {
-    return this.#stopRecording !== null;
+    return this.#recording !== null;
   }
 
   /** What a trip keeps of the drive. */
   get summary() {
+    return { ...this.#earlier, ...this.#trace.summary, ...this.#totals };
+  }
+
+  get #totals() {
     const { distanceKm, bridgedKm } = this.#track;
-    const elapsedMs = elapsedAt(this.view, Date.now());
-    return { ...this.#earlier, ...this.#trace.summary, distanceKm, bridgedKm, elapsedMs };
+    const elapsedMs = this.#stopwatch.read();
+    return { distanceKm, bridgedKm, elapsedMs, ...(this.#wasCutShort && { wasCutShort: true }) };
   }
 
   resume() {
     if (this.isRecording) return;
     this.#segment += 1;
-    const stops = [
-      watchDrive({
+    this.#stopwatch.start();
+    this.#lastFixAt = Date.now();
+    this.#recording = {
+      fixes: watchDrive({
         onFix: (fix) => this.#add(fix),
         onSignal: (signal) => this.#show(signal),
         onAccessLost: (access) => this.pause(access),
       }),
-      keepScreenAwake(),
-    ];
-    const timer = setInterval(() => this.#saveIfDue(), SAVE_EVERY_MS / 5);
-    this.#stopRecording = () => {
-      clearInterval(timer);
-      for (const stop of stops) stop();
+      letScreenSleep: keepScreenAwake(),
+      timer: setInterval(() => this.#saveIfDue(), SAVE_EVERY_MS / 5),
     };
-    this.#lastFixAt = this.#checkedAt = Date.now();
-    this.#show({ recordingSince: Date.now(), interruption: null, isLocating: true });
+    this.#show({ interruption: null, isLocating: true });
     this.save();
   }
 
   /** Switches location off, and resolves once the drive is stored or has failed to be. */
-  pause(interruption = null, at = Date.now()) {
+  pause(interruption = null) {
+    if (interruption || this.view.hasNoFix) this.#wasCutShort = true;
     this.halt();
-    this.#show({
-      elapsedMs: elapsedAt(this.view, at),
-      recordingSince: null,
-      interruption,
-      hasNoFix: false,
-    });
-    return this.save();
+    this.#stopwatch.stop(interruption === "closed");
+    this.#show({ recordingSince: null, interruption, hasNoFix: false });
+    return this.settle();
   }
 
   /** Switches location off, and stores nothing. */
   halt() {
-    this.#stopRecording?.();
-    this.#stopRecording = null;
+    if (!this.#recording) return;
+    const { fixes, letScreenSleep, timer } = this.#recording;
+    this.#recording = null;
+    clearInterval(timer);
+    fixes.stop();
+    letScreenSleep();
+  }
+
+  /** Counts the way up to where the car stands now, and stores the drive. */
+  settle() {
+    this.#keep(this.#track.settle());
+    return this.save();
   }
 
   /**
@@ -114,23 +126,27 @@ export class Recorder {
   async screensOpened() {
     this.#hasScreens = true;
     await this.#pauseIfStopped();
+    this.#recording?.fixes.renew();
   }
 
   async save() {
     this.#savedAt = Date.now();
-    const { distanceKm, bridgedKm, position } = this.#track;
+    const { position } = this.#track;
     const record = {
       draftId: this.view.draftId,
       isRecording: this.isRecording,
       segment: this.#segment,
-      distanceKm,
-      bridgedKm,
-      elapsedMs: elapsedAt(this.view, this.#savedAt),
+      ...this.#totals,
       earlier: this.#earlier,
     };
     // The map is redrawn with each save, not with each fix.
     const { line } = this.#trace;
-    this.#show({ line: line.length > 0 || !position ? line : [position] });
+    this.#show({
+      line: line.length > 0 || !position ? line : [position],
+      distanceKm: record.distanceKm,
+      elapsedMs: record.elapsedMs,
+      recordingSince: this.isRecording ? performance.now() : null,
+    });
     const failure = await this.#log.write(record).catch((error) => error);
     const writeProblem = failure?.message ?? null;
     if (writeProblem === this.view.writeProblem) return;
@@ -140,7 +156,7 @@ export class Recorder {
 
   #pauseIfStopped() {
     const hasStopped = this.isRecording && Date.now() - this.#lastFixAt > STOPPED_AFTER_MS;
-    return hasStopped && this.pause("closed", this.#lastFixAt);
+    return hasStopped && this.pause("closed");
   }
 
   #add(fix) {
@@ -149,10 +165,8 @@ export class Recorder {
     if (isReopening && this.#pauseIfStopped()) return;
 
     const points = this.#track.add({ ...fix, segment: this.#segment, steadyMs: performance.now() });
-    for (const point of points) {
-      this.#log.append(point);
-      this.#trace.add(point);
-    }
+    this.#keep(points);
+    this.#stopwatch.note(fix);
     if (points.length > 0 || this.view.isLocating) {
       this.#show({ distanceKm: this.#track.distanceKm, isLocating: false });
     }
@@ -161,23 +175,19 @@ export class Recorder {
     this.#lastFixAt = Date.now();
   }
 
-  #saveIfDue() {
-    const now = Date.now();
-    // The clock was set back, which must take nothing from the time driven.
-    if (now < this.#checkedAt) {
-      this.#show({ elapsedMs: elapsedAt(this.view, this.#checkedAt), recordingSince: now });
+  #keep(points) {
+    for (const point of points) {
+      this.#log.append(point);
+      this.#trace.add(point);
     }
-    this.#checkedAt = now;
-    if (Math.abs(now - this.#savedAt) >= SAVE_EVERY_MS) this.save();
+  }
+
+  #saveIfDue() {
+    if (Math.abs(Date.now() - this.#savedAt) >= SAVE_EVERY_MS) this.save();
   }
 
   #show(changes) {
     this.view = { ...this.view, ...changes };
     this.onChange(this.view);
   }
-}
-
-/** The time recorded up to `now`, without the pauses. */
-export function elapsedAt({ elapsedMs, recordingSince }, now) {
-  return elapsedMs + (recordingSince === null ? 0 : Math.max(0, now - recordingSince));
 }

@@ -46,6 +46,6 @@ export async function claimStoredDrive({ onAsked, onLost }) {
 /** The view of a drive that another tab has, as that tab last stored it. */
 export async function viewFromOutside(stored) {
   const { view } = new Recorder(stored, await DriveLog.reopen());
-  const recordingSince = stored.isRecording ? Date.now() : null;
+  const recordingSince = stored.isRecording ? performance.now() : null;
   return { ...view, recordingSince, interruption: null, isInOtherTab: stored.isRecording };
 }

@@ -1,5 +1,5 @@
 // react-native-maps ships no mock. These views keep their props, so tests can read and press them.
-import { useImperativeHandle } from "react";
+import { useEffect, useImperativeHandle, useState } from "react";
 import { View } from "react-native";
 
 /** Every map's camera calls. */
@@ -17,4 +17,22 @@ export default function MapView({ ref, ...props }) {
 
 export const Marker = (props) => <View testID="map-marker" {...props} />;
 
-export const Polyline = (props) => <View testID="map-polyline" {...props} />;
+const lines = new Set();
+
+/** As MapPolyline.java does when Android builds the map again, each line gets its first points back. */
+export function returnToMap() {
+  for (const forgetChanges of lines) forgetChanges();
+}
+
+export function Polyline({ coordinates, ...props }) {
+  const [first] = useState(coordinates);
+  const latest = JSON.stringify(coordinates);
+  const [forgotten, setForgotten] = useState(null);
+  useEffect(() => {
+    const forgetChanges = () => setForgotten(latest);
+    lines.add(forgetChanges);
+    return () => lines.delete(forgetChanges);
+  }, [latest]);
+  const drawn = forgotten === latest ? first : coordinates;
+  return <View testID="map-polyline" coordinates={drawn} {...props} />;
+}
