@@ -27,12 +27,13 @@ export const saveBackup = () => async (dispatch) => {
     isBackedUp(...entry),
   );
   const text = writeBackup(Object.fromEntries(records), new Date());
-  await saveFile({
+  const isSaved = await saveFile({
     name: `trips-private-backup-${toDay(new Date())}.json`,
     type: "application/json",
     text,
   });
-  await dispatch(postponeBackupOffer());
+  if (isSaved) await dispatch(postponeBackupOffer());
+  return isSaved;
 };
 
 export const saveCsv = () => (dispatch, getState) => {
