@@ -1,8 +1,12 @@
 import js from "@eslint/js";
 import expo from "eslint-config-expo/flat.js";
 import { defineConfig, globalIgnores } from "eslint/config";
+import compat from "eslint-plugin-compat";
+import esx from "eslint-plugin-es-x";
 import lingui from "eslint-plugin-lingui";
 import globals from "globals";
+
+import browsers from "./frontend/config/browsers.js";
 
 const LOCATION_PACKAGES = ["expo-location", "expo-task-manager"].map((name) => ({
   name,
@@ -32,6 +36,31 @@ const MISSING_IN_HERMES = [
   { object: "Intl", property: "ListFormat" },
   { object: "Intl", property: "RelativeTimeFormat" },
 ].map((entry) => ({ ...entry, message: "Hermes does not have this." }));
+
+// The bundler rewrites this syntax, the oldest browsers have it, or web/polyfills.js adds it.
+const NEW_BUT_USABLE =
+  /class-|private-in|error-cause|prototype-at$|array-prototype-findlast|object-hasown/;
+
+/** What JavaScript gained after Safari 15. A method is known by its name, where nothing else has it. */
+const TOO_NEW = Object.keys(esx.configs)
+  .filter((name) => /^flat.no-new-in-es(202[2-9]|next)/.test(name))
+  .flatMap((name) => Object.keys(esx.configs[name].rules))
+  .filter((rule) => !NEW_BUT_USABLE.test(rule))
+  .map((rule) => [
+    rule,
+    /-(array|set|string)-prototype-(?!union)/.test(rule)
+      ? ["error", { aggressive: true }]
+      : "error",
+  ]);
+
+// eslint-plugin-compat does not see the static methods of web APIs.
+const MISSING_IN_SAFARI_15 = [
+  { object: "AbortSignal", property: "timeout" },
+  { object: "AbortSignal", property: "any" },
+  { object: "Response", property: "json" },
+  { object: "URL", property: "canParse" },
+  { object: "URL", property: "parse" },
+].map((entry) => ({ ...entry, message: "Safari 15 does not have this." }));
 
 // Strings that are not for reading: codes and keys, class and screen names, styles and drawn paths.
 const NOT_TEXT = [
@@ -114,8 +143,30 @@ export default defineConfig([
   {
     files: ["domain/**", "frontend/src/**", "frontend/App.js"],
     ignores: ["**/tests/**"],
-    rules: { "no-restricted-properties": ["error", ...MISSING_IN_HERMES, ...PLATFORM_BRANCHES] },
+    rules: {
+      "no-restricted-properties": [
+        "error",
+        ...MISSING_IN_HERMES,
+        ...MISSING_IN_SAFARI_15,
+        ...PLATFORM_BRANCHES,
+      ],
+    },
   },
+  {
+    files: ["domain/**", "frontend/src/**", "frontend/web/*.js", "frontend/{App,index}.js"],
+    ignores: ["**/tests/**", "**/*.native.js"],
+    plugins: { compat, "es-x": esx },
+    settings: {
+      browsers: Object.entries(browsers.OLDEST_BROWSERS).map((browser) => browser.join(" ")),
+      polyfills: ["Object.hasOwn"],
+    },
+    rules: {
+      "compat/compat": "error",
+      "es-x/no-regexp-lookbehind-assertions": "error",
+      ...Object.fromEntries(TOO_NEW),
+    },
+  },
+  { files: ["frontend/web/loader.js"], rules: esx.configs["flat/restrict-to-es2015"].rules },
   {
     // Only these may tell iOS from Android.
     files: ["frontend/src/**/*.native.js"],

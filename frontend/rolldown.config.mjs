@@ -5,6 +5,7 @@ import path from "node:path";
 import { transformAsync } from "@babel/core";
 
 import app from "./app.config.js";
+import browsers from "./config/browsers.js";
 import { groups } from "./web/chunks.mjs";
 import { page } from "./web/pagePlugin.mjs";
 
@@ -72,7 +73,7 @@ const classicScripts = {
 };
 
 export default {
-  input: "web/entry.js",
+  input: ["web/entry.js", "web/polyfills.js"],
   preserveEntrySignatures: false,
   platform: "browser",
   tsconfig: false,
@@ -82,7 +83,7 @@ export default {
   },
   moduleTypes: { ".js": "jsx" },
   transform: {
-    target: ["chrome100", "firefox110", "safari15"],
+    target: Object.entries(browsers.OLDEST_BROWSERS).map((browser) => browser.join("")),
     define: {
       ...Object.fromEntries(
         Object.entries(environment).map(([name, value]) => [

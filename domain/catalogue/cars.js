@@ -3,7 +3,7 @@ import { ENERGY_WORDS, HYBRID_WORDS, MAKE_ALIASES, PLUG_IN_WORDS, RECHARGE } fro
 import { HYBRID, PLUG_IN_HYBRID, wordsOf } from "./words.js";
 
 /** The words that only say a model is electric: an e-208 is a 208, and a Niro EV is a Niro. */
-const ELECTRIC_MARKS = /^[eë]-(?!tron)|-e\b| (EV|Electric|E-Tech|Recharge|e-tron)$|(?<=^\d+)e$/;
+const ELECTRIC_MARKS = /^[eë]-(?!tron)|-e\b| (?:EV|Electric|E-Tech|Recharge|e-tron)$|^(\d+)e$/;
 const SERIES_AND_BADGE = /^(\S+[ -](?:Series|Class)) (\w*\d\d.*)$/;
 const LETTERS_AND_BADGE = /^([A-Z]{2,3}|X\d) (\d\d0[td]?|\d\d[ide])$/;
 const BADGED_MAKES = ["BMW", "Lexus", "Mercedes-Benz"];
@@ -53,7 +53,7 @@ function namesOf(make, model) {
 function toCar({ make, model, energyType }, id, readName) {
   const isPlugIn = model.endsWith(PLUG_IN_HYBRID);
   const plainModel = model.replace(PLUG_IN_HYBRID, "").replace(HYBRID, "");
-  const family = energyType === "electric" ? plainModel.replace(ELECTRIC_MARKS, "") : plainModel;
+  const family = energyType === "electric" ? plainModel.replace(ELECTRIC_MARKS, "$1") : plainModel;
   const { words, pairs, terms } = readName(plainModel);
   return {
     id,

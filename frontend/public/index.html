@@ -33,7 +33,10 @@
       }
       #splash {
         position: fixed;
-        inset: 0;
+        top: 0;
+        left: 0;
+        width: 100%;
+        height: 100%;
         display: grid;
         place-content: center;
         justify-items: center;
@@ -47,6 +50,12 @@
         height: 96px;
         border-radius: 22%;
         background: #1e3e7b;
+      }
+      #splash p {
+        max-width: 22rem;
+        margin: 0 20px;
+        font-size: 1rem;
+        text-align: center;
       }
       @media (prefers-color-scheme: dark) {
         html {

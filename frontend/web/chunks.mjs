@@ -12,6 +12,7 @@ const FIRST = {
 const LATER = /navigation.laterScreens|sync.jobs|steps.UnfinishedTrip\.|hooks.useReducedMotion/;
 
 export const groups = [
+  { name: "polyfills", test: /web.polyfills|core-js/ },
   ...Object.entries(FIRST).map(([name, test]) => ({ name, test, tags: ["$initial"] })),
   { name: "laterScreens", test: LATER },
 ];

@@ -1,16 +1,27 @@
 import { readFileSync } from "node:fs";
 import { createRequire } from "node:module";
 
+import { LANGUAGES } from "../../domain/language/index.js";
 import app from "../app.config.js";
+import browsers from "../config/browsers.js";
 
 const { resolve } = createRequire(import.meta.url);
 
 const read = (file) => readFileSync(file, "utf8");
 
-function loaderOf(first) {
+const catalogOf = (language) =>
+  language === "en" ? {} : JSON.parse(read(`../locales/${language}.json`));
+
+function loaderOf(first, polyfills) {
+  const failures = Object.keys(LANGUAGES).map((language) => [
+    language,
+    browsers.startFailuresIn(catalogOf(language)),
+  ]);
   return [
     read(resolve("systemjs/dist/system.min.js")).replace(/^\/\/# sourceMappingURL=.*/m, ""),
     `const FIRST_SCRIPTS = ${JSON.stringify(first.map((file) => `/${file}`))};`,
+    `const POLYFILLS = ${JSON.stringify(`/${polyfills}`)};`,
+    `const START_FAILURES = ${JSON.stringify(Object.fromEntries(failures))};`,
     read("web/loader.js"),
   ].join("\n");
 }
@@ -23,10 +34,15 @@ export const page = {
       ...imports.flatMap((file) => withImports(files[file])),
       fileName,
     ];
-    const first = [...new Set(withImports(Object.values(files).find(({ isEntry }) => isEntry)))];
-    const loader = this.emitFile({ type: "asset", name: "loader.js", source: loaderOf(first) });
+    const entry = (name) => Object.values(files).find((file) => file.isEntry && file.name === name);
+    const first = [...new Set(withImports(entry("entry")))];
+    const loader = this.emitFile({
+      type: "asset",
+      name: "loader.js",
+      source: loaderOf(first, entry("polyfills").fileName),
+    });
     const scripts = [
-      `<script defer src="/${this.getFileName(loader)}"></script>`,
+      `<script id="loader" defer src="/${this.getFileName(loader)}"></script>`,
       ...first.map((file) => `<link rel="preload" as="script" href="/${file}" />`),
     ];
     const splash = `<div id="splash" aria-hidden="true">${read("assets/images/mark.svg")}${app.name}</div>`;

@@ -18,6 +18,9 @@ export const findBrowser = () =>
   process.env.CHROME_PATH ||
   [...BROWSER_COMMANDS.flatMap(onPath), ...BROWSER_FILES].find(existsSync);
 
+export const findFirefox = () =>
+  process.env.FIREFOX_PATH || ["firefox-esr", "firefox"].flatMap(onPath).find(existsSync);
+
 // Ubuntu has apt too, but its Chromium is a snap, which does not install in a container.
 const canInstallFromDebian = () =>
   process.getuid?.() === 0 &&

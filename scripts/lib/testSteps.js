@@ -3,7 +3,7 @@ import { mkdtemp, rm } from "node:fs/promises";
 import { availableParallelism, tmpdir } from "node:os";
 import path from "node:path";
 
-import { ensureBrowser } from "./browser.js";
+import { ensureBrowser, findFirefox } from "./browser.js";
 import { CommandError, runNode, runTool } from "./commands.js";
 import { exportApp } from "./expo.js";
 import { fromRoot } from "./paths.js";
@@ -65,9 +65,14 @@ export async function prepareBrowserRun() {
   if (!process.env.WEB_DIR) await buildWeb();
 }
 
-async function browser({ args }) {
+async function runPlaywright(config, { args, print }) {
   await prepareBrowserRun();
-  await runTool("@playwright/test", ["test", "--config", "e2e/playwright.config.js", ...args]);
+  await runTool("@playwright/test", ["test", "--config", config, ...args], { print });
+}
+
+async function firefox(options) {
+  if (!findFirefox()) throw new CommandError("Install Firefox, or name it in FIREFOX_PATH.");
+  await runPlaywright("e2e/firefox.config.js", options);
 }
 
 async function install(source, print) {
@@ -89,7 +94,8 @@ export const STEPS = {
   node: ({ args }) => runNodeTests(args.length > 0 ? args : NODE_TEST_FOLDERS.flatMap(findTests)),
   app: ({ args }) => runJest(args),
   bundles,
-  browser,
+  browser: (options) => runPlaywright("e2e/playwright.config.js", options),
+  firefox,
   tarball: ({ print }) => install("tarball", print),
   "git-url": ({ print }) => install("git", print),
 };
@@ -114,4 +120,4 @@ const quick = () =>
     { beside: [["lint", (print) => lint({ args: ["--cache"], print })]] },
   );
 
-export const WHOLE_RUNS = { all: runAll, ci: () => runAll("tarball"), quick };
+export const WHOLE_RUNS = { all: runAll, ci: () => runAll("firefox", "tarball"), quick };

@@ -2,8 +2,7 @@ import { t } from "@tripcost/domain";
 
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
-import Button from "../components/ui/Button";
-import Notice from "../components/ui/Notice";
+import DownloadProblem from "../components/ui/DownloadProblem";
 import Waiting from "../components/ui/Waiting";
 import { useLazyModule, useModuleAhead } from "../hooks/useLazyModule";
 
@@ -25,12 +24,11 @@ function NotHereYet({ navigation }) {
       {isFetching ? (
         <Waiting label={t("Fetching the rest of the app…")} />
       ) : (
-        <Notice
+        <DownloadProblem
           tone="warning"
           message={t("No connection. This screen has to be downloaded first.")}
-        >
-          <Button variant="link" label={t("Retry")} onPress={() => refetch()} />
-        </Notice>
+          onRetry={() => refetch()}
+        />
       )}
     </Screen>
   );

@@ -5,3 +5,7 @@ export function keepAppOffline() {}
 export function keepLanguageOffline() {}
 
 export function keepStorageOnceUsed() {}
+
+export const isReleaseGone = async () => false;
+
+export function reloadApp() {}

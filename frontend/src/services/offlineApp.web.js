@@ -50,7 +50,16 @@ export function keepStorageOnceUsed(store, isUsed) {
   const stop = store.subscribe(() => {
     if (!isUsed(store.getState())) return;
     stop();
+    // eslint-disable-next-line compat/compat -- A browser without it is not asked.
     navigator.storage?.persist();
   });
   return stop;
 }
+
+/** Whether the server has moved on to another release, and so no longer has this page's files. */
+export async function isReleaseGone() {
+  const { src } = document.getElementById("loader");
+  return (await fetch(src, { method: "HEAD", cache: "no-store" })).status === 404;
+}
+
+export const reloadApp = () => location.reload();

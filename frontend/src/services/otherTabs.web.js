@@ -1,5 +1,7 @@
 import { splitKey } from "@tripcost/domain";
 
+import { abortAfter } from "./abortAfter";
+
 /** Calls `listener(kind, id)` for each record that another browser tab writes or removes. */
 export function watchOtherTabs(listener) {
   const onStorage = ({ key }) => key && listener(...splitKey(key));
@@ -9,24 +11,23 @@ export function watchOtherTabs(listener) {
 
 // Tabs share one stored drive, and only the tab that holds this lock may write to it.
 const DRIVE_LOCK = "drive";
+// Its holder holds this one too, and another tab asks for the drive by taking it away.
+const BELL = "drive-wanted";
 const PATIENCE_MS = 3000;
 
 // Away from https and localhost a browser has no locks, and no location to record with either.
+// Safari has them from 15.2, and before that its tabs do not take turns.
 const { locks } = navigator;
-const requests = new BroadcastChannel(DRIVE_LOCK);
 
 function hold(options, { onAsked, onLost }) {
   return new Promise((onTaken, onRefused) => {
     let isHeld = false;
-    const keep = () =>
-      new Promise((release) => {
-        isHeld = true;
-        requests.onmessage = onAsked;
-        onTaken(() => {
-          requests.onmessage = null;
-          release();
-        });
-      });
+    function keep() {
+      isHeld = true;
+      const givenUp = new Promise((release) => onTaken(() => release()));
+      locks.request(BELL, () => givenUp).catch(onAsked);
+      return givenUp;
+    }
     locks
       .request(DRIVE_LOCK, options, keep)
       .catch((error) => (isHeld ? onLost() : onRefused(error)));
@@ -39,8 +40,8 @@ function hold(options, { onAsked, onLost }) {
  */
 export async function takeDriveLock(listeners) {
   if (!locks) return () => {};
-  requests.postMessage("wanted");
-  const signal = AbortSignal.timeout(PATIENCE_MS);
+  locks.request(BELL, { steal: true }, () => {}).catch(() => {});
+  const signal = abortAfter(PATIENCE_MS);
   return hold({ signal }, listeners).catch(() => hold({ steal: true }, listeners));
 }
 

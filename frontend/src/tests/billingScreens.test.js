@@ -2,6 +2,7 @@ import { appStore, makePurchase } from "./support/storeModule";
 
 import { act, screen } from "@testing-library/react-native";
 
+import german from "../../../locales/de.json";
 import { press, renderApp } from "./support/renderApp";
 
 async function openSettings() {
@@ -66,4 +67,14 @@ test("Restore on the paywall finds a purchase made elsewhere", async () => {
   appStore.purchases = [makePurchase()];
   await press("Restore");
   expect(await screen.findByText("You have Pro")).toBeOnTheScreen();
+});
+
+test("the paywall follows a change of language at once", async () => {
+  await openPaywall();
+  await screen.findByText("One payment, with no subscription.");
+  await press("Back");
+  await press("Language: Same as the device");
+  await press("Deutsch", "radio");
+  await press(german["See what Pro gives"]);
+  await screen.findByText(german["One payment, with no subscription."]);
 });

@@ -1,10 +1,12 @@
 import { useQuery } from "@tanstack/react-query";
 import { t } from "@tripcost/domain";
 import { ScrollView, StyleSheet, View, useWindowDimensions } from "react-native";
+import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
 import { billing } from "../../services/billing";
 import { buyPro, restorePro } from "../../store/entitlementSlice";
+import { selectLocale } from "../../store/languageSlice";
 import { textWidth, space } from "../../theme";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
@@ -37,7 +39,9 @@ function Price({ product: { data, error, isFetching, refetch } }) {
 
 /** The store's price, with Buy and Restore. */
 export default function ProOffer() {
-  const product = useQuery({ queryKey: ["proProduct"], queryFn: billing.getProduct });
+  // The product's terms are worded as it is fetched.
+  const locale = useSelector(selectLocale);
+  const product = useQuery({ queryKey: ["proProduct", locale], queryFn: billing.getProduct });
   const buy = useAction(buyPro);
   const restore = useAction(restorePro);
   const maxHeight = useWindowDimensions().height * MOST_OF_SCREEN;

@@ -3,16 +3,13 @@ import { useState } from "react";
 import { View } from "react-native";
 import { useSelector } from "react-redux";
 
-import { useAction } from "../../hooks/useAction";
-import { chooseLanguage, selectLanguageChoice } from "../../store/languageSlice";
+import { selectLanguageChoice } from "../../store/languageSlice";
 import Card from "../ui/Card";
 import Disclosure from "../ui/Disclosure";
-import Notice from "../ui/Notice";
 import OptionRow from "../ui/OptionRow";
 
-export default function LanguageCard() {
+export default function LanguageCard({ onChange }) {
   const choice = useSelector(selectLanguageChoice);
-  const choosing = useAction(chooseLanguage);
   const [isOpen, setIsOpen] = useState(false);
   const nameOf = (language) => LANGUAGES[language] ?? t("Same as the device");
   return (
@@ -32,12 +29,11 @@ export default function LanguageCard() {
               accessibilityLanguage={language}
               title={nameOf(language)}
               checked={language === choice}
-              onPress={() => choosing.mutate(language)}
+              onPress={() => onChange({ language })}
             />
           ))}
         </View>
       )}
-      <Notice tone="danger" message={choosing.error?.message} />
     </Card>
   );
 }

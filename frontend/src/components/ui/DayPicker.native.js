@@ -3,6 +3,7 @@ import { Platform } from "react-native";
 
 import { fromDay, toDay } from "../../services/calendarDay";
 import { showDate } from "../../services/display";
+import { writingLocale } from "../../services/locale";
 import Button from "./Button";
 
 /** iOS shows its picker in place, and Android opens a dialog. */
@@ -12,7 +13,9 @@ export default function DayPicker({ label, day, onChange }) {
     value: fromDay(day),
     onValueChange: (_, date) => onChange(toDay(date)),
   };
-  if (Platform.OS === "ios") return <DateTimePicker {...picker} accessibilityLabel={label} />;
+  if (Platform.OS === "ios") {
+    return <DateTimePicker {...picker} locale={writingLocale()} accessibilityLabel={label} />;
+  }
   return (
     <Button
       variant="secondary"

@@ -5,6 +5,7 @@ import { useAnnouncement } from "../../hooks/useAnnouncement";
 
 import { useCatalogue } from "../../hooks/useLazyModule";
 import Button from "../ui/Button";
+import DownloadProblem from "../ui/DownloadProblem";
 import Notice from "../ui/Notice";
 import Row from "../ui/Row";
 import TextField from "../ui/TextField";
@@ -66,13 +67,13 @@ export default function CatalogueSearch({ startsWithClasses, onPick, onGiveUp })
       />
       {!catalogue && isFetching && <Waiting label={t("Loading the catalogue…")} />}
       {!catalogue && !isFetching && (
-        <Notice
+        <DownloadProblem
           tone="danger"
           message={t("No connection. This browser has not fetched the catalogue yet.")}
+          onRetry={() => refetch()}
         >
-          <Button variant="link" label={t("Retry")} onPress={() => refetch()} />
           {typeInstead}
-        </Notice>
+        </DownloadProblem>
       )}
       {isSearching && found.length === 0 && (
         <Notice

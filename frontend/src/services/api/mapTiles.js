@@ -1,3 +1,4 @@
+import { abortAfter } from "../abortAfter";
 import { API_URL } from "./http";
 
 const TIMEOUT_MS = 10_000;
@@ -6,7 +7,7 @@ export const TILE_URL = `${API_URL}/map/{z}/{x}/{y}`;
 
 /** A tile's bytes, for the web map. A Wi-Fi sign-in page may answer in the backend's place. */
 export async function fetchTile(url) {
-  const response = await fetch(url, { signal: AbortSignal.timeout(TIMEOUT_MS), priority: "low" });
+  const response = await fetch(url, { signal: abortAfter(TIMEOUT_MS), priority: "low" });
   const isTile = response.ok && response.headers.get("content-type")?.includes("vector-tile");
   if (!isTile) throw new Error("The server sent no map.");
   return response.arrayBuffer();

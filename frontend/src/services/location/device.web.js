@@ -7,6 +7,7 @@ const PERMISSION_DENIED = 1;
 let lastCall = null;
 
 async function browserState() {
+  // eslint-disable-next-line compat/compat -- Without it, the last call tells.
   const status = await navigator.permissions?.query({ name: "geolocation" });
   return status?.state ?? "prompt";
 }

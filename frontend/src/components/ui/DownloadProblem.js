@@ -1,0 +1,28 @@
+import { useQuery } from "@tanstack/react-query";
+import { t } from "@tripcost/domain";
+
+import { isReleaseGone, reloadApp } from "../../services/offlineApp";
+import Button from "./Button";
+import Notice from "./Notice";
+
+/** The Notice for a part of the app that could not be fetched. After a release, only a reload helps. */
+export default function DownloadProblem({ onRetry, children, ...notice }) {
+  const { data: isGone } = useQuery({
+    queryKey: ["isReleaseGone"],
+    queryFn: isReleaseGone,
+    staleTime: 0,
+  });
+  const shown = isGone
+    ? { message: t("The app has been updated. Reload it to go on. Your trips are kept.") }
+    : notice;
+  return (
+    <Notice {...shown}>
+      <Button
+        variant="link"
+        label={isGone ? t("Reload") : t("Retry")}
+        onPress={isGone ? reloadApp : onRetry}
+      />
+      {children}
+    </Notice>
+  );
+}
