@@ -54,7 +54,8 @@ describe("road tiles of the right size", () => {
       assert.deepEqual(await readiness(backend), [503, { roads: body.error.message }]);
 
       tiles.forEach((tile, index) => fs.writeFileSync(tile, whole[index]));
-      await until(async () => (await backend.post("/routes", { waypoints: TRIP })).status === 200);
+      await until(async () => (await backend.refusal(AT_SEA))[0] !== 503);
+      assert.equal((await backend.routes(TRIP)).length, 1);
       assert.deepEqual(await readiness(backend), [200, undefined]);
       assert.deepEqual(await backend.refusal(AT_SEA), [422, "off_map", 1]);
     });

@@ -24,6 +24,7 @@ export class OpenMap {
   #faults;
   #search;
   #tiles;
+  #findingsAtOpen;
   #borrowed = new Set();
 
   /** Takes the store's map (no `directory` where there is none), its `faultsOf` and `TileCheck`. */
@@ -34,6 +35,7 @@ export class OpenMap {
     map.#release = map.#build?.lease();
     map.#faults = { ...faults };
     map.#tiles = tiles;
+    map.#findingsAtOpen = tiles.findings;
     map.router = await Router.open(faults.roads ? undefined : directory);
     if (faults.roads) map.router.problem = roadsDown();
     if (directory && !faults.search) map.#openSearch();
@@ -98,8 +100,9 @@ export class OpenMap {
   async #realCauseOf(error) {
     const isSuspect = blamesPlace(error) || error instanceof EngineFailure || !error.statusCode;
     if (!isSuspect || this.router.problem) return error;
-    const { garbled, isDone } = await this.#tiles.run(TILE_PATIENCE_MS);
-    if (garbled || this.#build.damage().roads) return roadsDown();
+    const { isDone } = await this.#tiles.run(TILE_PATIENCE_MS);
+    if (this.#tiles.findings > this.#findingsAtOpen || this.#build.damage().roads)
+      return roadsDown();
     if (isDone || !blamesPlace(error)) return error;
     return new ApiError(503, "routing_unavailable", STILL_CHECKING);
   }

@@ -77,7 +77,7 @@ export class ServedMaps {
 
     const served = this.#map;
     const fault = wanted.lost ?? faults.roads ?? faults.search;
-    const state = [wanted.directory, !faults.roads, !faults.search].join();
+    const state = [wanted.directory, !faults.roads, !faults.search, this.#tiles.findings].join();
     // A map that works is given up only for another that does. A new one may be half copied.
     const isWorse =
       (fault || !isDone || !wanted.directory) && wanted.directory !== served?.directory;

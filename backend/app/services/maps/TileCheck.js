@@ -17,6 +17,8 @@ export class TileCheck {
   #tiles = new Map();
   #reads = new PQueue({ concurrency: 1 });
   #restUntil = 0;
+  /** How often a tile was found garbled. An engine that read it keeps it, even once it is mended. */
+  findings = 0;
 
   constructor(directory) {
     this.directory = directory;
@@ -46,6 +48,7 @@ export class TileCheck {
       tile.changedAt = changedAt;
       this.#reads.add(async () => {
         tile.isGarbled = !(await isTileWhole(file, build.headerSumOf(file)));
+        if (tile.isGarbled) this.findings += 1;
       });
     }
     if (this.#tiles.size > FEW_TILES) this.#restUntil = nextCheckTime(start);
