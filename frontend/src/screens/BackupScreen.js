@@ -2,6 +2,7 @@ import { t } from "@tripcost/domain";
 import { useSelector } from "react-redux";
 
 import RestoreCard from "../components/backup/RestoreCard";
+import SafariGuide from "../components/backup/SafariGuide";
 import Header from "../components/layout/Header";
 import Screen from "../components/layout/Screen";
 import AppText from "../components/ui/AppText";
@@ -18,6 +19,7 @@ export default function BackupScreen({ navigation }) {
   const areTripsLoaded = useSelector(selectAreTripsLoaded);
   return (
     <Screen header={<Header title={t("Backup and export")} onBack={navigation.goBack} />}>
+      <SafariGuide />
       <Card title={t("Backup")}>
         <AppText variant="small" tone="secondary">
           {t(
@@ -25,6 +27,7 @@ export default function BackupScreen({ navigation }) {
           )}
         </AppText>
         <Button label={t("Save a backup")} busy={backingUp.isPending} onPress={backingUp.mutate} />
+        <Notice tone="success" message={backingUp.data && t("The backup is made.")} />
         <Notice
           tone="danger"
           title={t("The backup was not made")}

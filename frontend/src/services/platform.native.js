@@ -34,3 +34,6 @@ export function askBeforeClosing() {}
 
 /** A phone has no page whose language could be declared. */
 export function announceLanguage() {}
+
+/** A phone never clears an app's storage by itself. */
+export const safariPlace = () => null;

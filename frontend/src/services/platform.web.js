@@ -30,3 +30,13 @@ export function askBeforeClosing() {
 export function announceLanguage(locale) {
   document.documentElement.lang = locale;
 }
+
+/**
+ * "tab" or "installed" in Safari and in every browser on iOS, and otherwise null. A tab's storage is
+ * cleared after seven days without a visit. The installed app's is kept, but starts empty.
+ */
+export function safariPlace() {
+  const { userAgent, standalone } = navigator;
+  if (!userAgent.includes("AppleWebKit") || userAgent.includes("Chrome/")) return null;
+  return standalone || matchMedia("(display-mode: standalone)").matches ? "installed" : "tab";
+}
