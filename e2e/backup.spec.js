@@ -1,5 +1,7 @@
 import { readFile } from "node:fs/promises";
 
+import { devices } from "@playwright/test";
+
 import { setTitle } from "#domain";
 
 import {
@@ -15,8 +17,7 @@ import {
 import { expect, test } from "./support/fixtures.js";
 import { claim } from "./support/links.js";
 import { openSeededTrip, seededTrip, storeTrips } from "./support/seed.js";
-
-const stored = (page) => page.evaluate(() => ({ ...localStorage }));
+import { storedTexts } from "./support/stored.js";
 
 async function download(page, name) {
   await page.goto("/app/backup");
@@ -49,13 +50,13 @@ test("a backup moves everything but Pro to another browser, and is safe to repea
   await other.goto("/app/backup");
   await choose(other, "cut.json", backup.slice(0, -9));
   await expect(other.getByRole("alert")).toContainText("cut.json is damaged");
-  expect(await stored(other)).toEqual({});
+  expect(await storedTexts(other)).toEqual({});
 
   await choose(other, "mine.json", backup);
   await expect(other.getByRole("dialog")).toContainText(/New trips: 1\s*Vehicles: 1/);
   await button(other, "Restore").click();
   await expect(visibleText(other, "The backup is restored.")).toBeVisible();
-  expect(Object.keys(await stored(other))).not.toContain("entitlement");
+  expect(Object.keys(await storedTexts(other))).not.toContain("entitlement");
 
   // The second browser controls the link, and a payment made since outlives another restore.
   await page.goto(link);
@@ -108,6 +109,7 @@ test("a backup is offered once there are trips to lose, and not again for a whil
   await storeSome(1);
   await openApp(page);
   await button(page, "Not now").click();
+  await expect.poll(() => storedTexts(page)).toHaveProperty("backup-offer");
   await storeSome(12);
   await openApp(page);
   await expect(offer).toBeHidden();
@@ -115,4 +117,39 @@ test("a backup is offered once there are trips to lose, and not again for a whil
   await page.clock.setFixedTime(Date.now() + 31 * 24 * 3600 * 1000);
   await openApp(page);
   await expect(offer).toBeVisible();
+});
+
+test("in Safari the first open debt leads to a backup, and the installed app asks for it", async ({
+  openBrowser,
+}) => {
+  const { userAgent } = devices["iPhone 13"];
+  const tab = await openBrowser({ userAgent });
+  const warning = visibleText(tab, /^Safari erases your trips/);
+  await openApp(tab);
+  await expect(visibleText(tab, "No trips yet")).toBeVisible();
+  await expect(warning).toBeHidden();
+  await storeTrips(tab, [seededTrip()]);
+  await openApp(tab);
+  await expect(warning).toBeVisible();
+  await button(tab, "Make a backup").click();
+  await expect(visibleText(tab, /Add to Home Screen/)).toBeVisible();
+  const backup = await download(tab, "Save a backup");
+  await expect(visibleText(tab, "The backup is made.")).toBeVisible();
+  await openApp(tab);
+  await expect(tab.getByTestId("trip")).toBeVisible();
+  await expect(warning).toBeHidden();
+  await tab.clock.setFixedTime(Date.now() + 8 * 24 * 3600 * 1000);
+  await openApp(tab);
+  await expect(warning).toBeVisible();
+
+  const installed = await openBrowser({ userAgent });
+  await installed.addInitScript(() => (navigator.standalone = true));
+  await openApp(installed);
+  await button(installed, "Bring them here").click();
+  await choose(installed, "mine.json", backup);
+  await button(installed, "Restore").click();
+  await expect(visibleText(installed, "The backup is restored.")).toBeVisible();
+  await openApp(installed);
+  await expect(installed.getByTestId("trip")).toBeVisible();
+  await expect(visibleText(installed, /Safari/)).toBeHidden();
 });

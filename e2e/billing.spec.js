@@ -26,7 +26,7 @@ test("a purchase that the browser cannot store says so, and gives no Pro", async
   await page.goto("/app/pro?reason=vehicles");
   await expect(visibleText(page, "The free plan keeps 2 vehicles")).toBeVisible();
   await page.evaluate(() => {
-    Storage.prototype.setItem = () => {
+    IDBObjectStore.prototype.put = () => {
       throw new DOMException("No room", "QuotaExceededError");
     };
   });

@@ -18,6 +18,7 @@ import {
 import { startBackend } from "./support/backend.js";
 import { expect, test as base } from "./support/fixtures.js";
 import { openSeededTrip, seededTrip, storeTrips } from "./support/seed.js";
+import { clearStored } from "./support/stored.js";
 
 const test = base.extend({
   /**
@@ -87,7 +88,7 @@ test("after one visit, the app opens with no server and finishes a trip", async 
   await expect(heading(page, "Settings")).toBeVisible();
   await openApp(page);
   await expect(page.getByTestId("trip")).toHaveCount(1);
-  await page.evaluate(() => localStorage.clear());
+  await clearStored(page);
   await openCosts(page);
   await searchCatalogue(page);
   await finishTrip(page, { toll: "10" });

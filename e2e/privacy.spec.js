@@ -2,6 +2,7 @@ import { openApp } from "./support/app.js";
 import { importMadridPrices } from "./support/driving.js";
 import { expect, test } from "./support/fixtures.js";
 import { tours } from "./support/tours.js";
+import { clearStored } from "./support/stored.js";
 
 function recordRequests(source) {
   const urls = [];
@@ -17,7 +18,7 @@ test("planning, sharing, tracking and prices call our own backend only, and set 
   const urls = recordRequests(context);
   await importMadridPrices(backend);
   await tours.driving(page, () => {});
-  await page.evaluate(() => localStorage.clear());
+  await clearStored(page);
   await tours.planning(page, () => {});
   expect(urls.map(({ pathname }) => pathname)).toEqual(
     expect.arrayContaining(["/places", "/routes", "/shares", "/prices/nearby"]),

@@ -11,6 +11,7 @@ import {
 import { expect, test } from "./support/fixtures.js";
 import { claim, expireLink, lineOf } from "./support/links.js";
 import { openUsualTrip } from "./support/seed.js";
+import { storedKeys } from "./support/stored.js";
 
 async function refresh(page) {
   await button(page, "Refresh paid status").click();
@@ -76,7 +77,7 @@ shared("an offline delete reaches the server after a restart", async ({ page, pa
   await page.unrouteAll();
   await openApp(page);
   await expect.poll(status).toBe(404);
-  const stored = () => page.evaluate(() => Object.keys(localStorage).join());
+  const stored = async () => (await storedKeys(page)).join();
   await expect.poll(stored).not.toMatch(/trip|link-token|outbox/);
 });
 

@@ -9,6 +9,7 @@ import {
   watchLocationUse,
 } from "./support/driving.js";
 import { expect, test } from "./support/fixtures.js";
+import { storedKeys } from "./support/stored.js";
 
 let second;
 
@@ -69,9 +70,13 @@ test("a tab that does not answer has the drive taken from it", async ({ page }) 
   await page.evaluate(() =>
     addEventListener("storage", (event) => event.stopImmediatePropagation(), true),
   );
-  await second.evaluate(() => (BroadcastChannel.prototype.postMessage = () => {}));
+  await second.evaluate(() => {
+    const request = navigator.locks.request.bind(navigator.locks);
+    navigator.locks.request = async (name, ...rest) =>
+      name === "drive-wanted" || request(name, ...rest);
+  });
   await button(second, "Finish").click();
   await expect(visibleText(second, /GPS measured 3 km/)).toBeVisible({ timeout: 20_000 });
   await expect.poll(() => runningWatches(page)).toBe(0);
-  expect(await page.evaluate(() => localStorage.drive)).toBeUndefined();
+  await expect.poll(() => storedKeys(page)).not.toContain("drive");
 });

@@ -7,6 +7,12 @@ export const FORMAT_VERSION = 3;
 /** A key's kind and id. */
 export const splitKey = (key) => key.split(/:(.*)/s, 2);
 
+/** What the key of an unreadable record's copy starts with. */
+export const SET_ASIDE = "set-aside:";
+
+export const isRecordKey = (key) =>
+  key.startsWith(SET_ASIDE) || Object.hasOwn(RECORD_KINDS, splitKey(key)[0]);
+
 /** Data as it is stored. Given its `kind`, it is made as small as that kind allows. */
 export const sealRecord = (data, kind) => ({
   version: FORMAT_VERSION,

@@ -11,6 +11,7 @@ import {
 
 import { contextWith, edited, plainDraft } from "../../domain/tests/support/drafts.js";
 import { visibleById } from "./app.js";
+import { storeTexts } from "./stored.js";
 
 function routeEdits(route) {
   const line = decodeLine(route.polyline);
@@ -37,23 +38,15 @@ export function seededTrip({ index = 0, route, names, settings, edits = [] } = {
   return tripFromDraft(draft, { now });
 }
 
-/** Stores as many records of a kind as the browser has room for, and returns how many that was. */
+/** Records of one kind as they are stored: each one's text by its key. */
+export const textsOf = (kind, list) =>
+  Object.fromEntries(
+    list.map((data) => [`${kind}:${data.id}`, JSON.stringify(sealRecord(data, kind))]),
+  );
+
 export async function storeRecords(page, kind, list) {
   await page.goto("/health");
-  const records = list.map((data) => [
-    `${kind}:${data.id}`,
-    JSON.stringify(sealRecord(data, kind)),
-  ]);
-  return page.evaluate((pairs) => {
-    const firstRefused = pairs.findIndex(([key, text]) => {
-      try {
-        return localStorage.setItem(key, text);
-      } catch {
-        return true;
-      }
-    });
-    return firstRefused < 0 ? pairs.length : firstRefused;
-  }, records);
+  await storeTexts(page, textsOf(kind, list));
 }
 
 export const storeTrips = (page, trips) => storeRecords(page, "trip", trips);

@@ -2,9 +2,22 @@ import { splitKey } from "@tripcost/domain";
 
 import { abortAfter } from "./abortAfter";
 
+// IndexedDB tells no other tab of a change, and Safari 15 has no BroadcastChannel.
+const NEWS = "changed-record";
+
+export function tellOtherTabs(key) {
+  try {
+    localStorage.setItem(NEWS, key);
+    localStorage.removeItem(NEWS);
+  } catch {
+    // The record itself is stored, and the others find it at their next launch.
+  }
+}
+
 /** Calls `listener(kind, id)` for each record that another browser tab writes or removes. */
 export function watchOtherTabs(listener) {
-  const onStorage = ({ key }) => key && listener(...splitKey(key));
+  const onStorage = ({ key, newValue }) =>
+    key === NEWS && newValue && listener(...splitKey(newValue));
   window.addEventListener("storage", onStorage);
   return () => window.removeEventListener("storage", onStorage);
 }
@@ -18,6 +31,14 @@ const PATIENCE_MS = 3000;
 // Away from https and localhost a browser has no locks, and no location to record with either.
 // Safari has them from 15.2, and before that its tabs do not take turns.
 const { locks } = navigator;
+
+/** Runs `work` while no other tab runs any. A frozen tab is waited for only so long. */
+export function apartFromOtherTabs(work) {
+  if (!locks) return work();
+  let result;
+  const once = () => (result ??= Promise.resolve().then(work));
+  return locks.request("records", { signal: abortAfter(PATIENCE_MS) }, once).catch(once);
+}
 
 function hold(options, { onAsked, onLost }) {
   return new Promise((onTaken, onRefused) => {

@@ -1,11 +1,10 @@
 // Everything on the device is a versioned record under its own key, which starts with its kind.
-import AsyncStorage from "@react-native-async-storage/async-storage";
-import { openRecord, sealRecord, splitKey, t } from "@tripcost/domain";
+import { SET_ASIDE, openRecord, sealRecord, splitKey, t } from "@tripcost/domain";
 
 import { logError } from "../log";
+import { apartFromOtherTabs } from "../otherTabs";
 import { takingTurns } from "../takingTurns";
-
-const SET_ASIDE = "set-aside:";
+import { getText, getTexts, keysStartingWith, removeText, setText } from "./texts";
 
 /** A read or a write that did not happen. The message is written for the user. */
 export class StorageError extends Error {
@@ -47,38 +46,28 @@ function parseRecord(key, text, options) {
  * The record's data. Null when it is missing, or so damaged that it will be set aside. Rejects when
  * the storage fails to answer, since the record may then be whole.
  */
-export const readRecord = async (key) =>
-  parseRecord(key, await withStorage(() => AsyncStorage.getItem(key)));
+export const readRecord = async (key) => parseRecord(key, await withStorage(() => getText(key)));
 
 /** The readable records among `keys`, in the same order. The others are reported, and left alone. */
 export async function readRecords(keys, options) {
   if (keys.length === 0) return [];
   const readAlone = (key) => readRecord(key).catch(() => void unreadableKeys.add(key));
   // One bad row fails a whole batch on Android, and must not take its neighbours with it.
-  const records = await AsyncStorage.multiGet(keys).then(
+  const records = await getTexts(keys).then(
     (pairs) => pairs.map(([key, text]) => parseRecord(key, text, options)),
     () => Promise.all(keys.map(readAlone)),
   );
   return records.filter(Boolean);
 }
 
-// Launch asks for several kinds at the same instant, and one long list serves them all.
-let keysOfThisInstant;
-
-export async function listKeys(prefix) {
-  keysOfThisInstant ??= Promise.resolve().then(() => {
-    keysOfThisInstant = null;
-    return AsyncStorage.getAllKeys();
-  });
-  const keys = await withStorage(() => keysOfThisInstant);
-  return keys.filter((key) => key.startsWith(prefix)).sort();
-}
+export const listKeys = async (prefix) =>
+  (await withStorage(() => keysStartingWith(prefix))).sort();
 
 /** A record that could not be read is copied, untouched, before its key is used again. */
 async function setAsideIfUnreadable(key) {
   if (!unreadableKeys.has(key)) return;
-  const text = await AsyncStorage.getItem(key);
-  if (text !== null) await AsyncStorage.setItem(`${SET_ASIDE}${key}:${Date.now()}`, text);
+  const text = await getText(key);
+  if (text !== null) await setText(`${SET_ASIDE}${key}:${Date.now()}`, text);
   unreadableKeys.delete(key);
 }
 
@@ -89,9 +78,9 @@ const change = (key, apply) =>
   });
 
 export const writeRecord = (key, data) =>
-  change(key, () => AsyncStorage.setItem(key, JSON.stringify(sealRecord(data, splitKey(key)[0]))));
+  change(key, () => setText(key, JSON.stringify(sealRecord(data, splitKey(key)[0]))));
 
-export const removeRecord = (key) => change(key, () => AsyncStorage.removeItem(key));
+export const removeRecord = (key) => change(key, () => removeText(key));
 
 /** Runs `keep` and then `remove`. Full storage has room for what is kept only once the rest has gone. */
 export async function keepAndRemove(keep, remove) {
@@ -111,5 +100,7 @@ export async function listUnreadable() {
   return [...new Set([...unreadableKeys, ...setAside])];
 }
 
+const inOrder = takingTurns();
+
 /** For each read-change-write of a record, so that two quick changes never undo each other. */
-export const inTurn = takingTurns();
+export const inTurn = (work) => inOrder(() => apartFromOtherTabs(work));

@@ -51,15 +51,20 @@ export class DriveLog {
     this.#unwritten.add(this.#open);
   }
 
-  /** Stores the new points, then `drive`. What fails is written again by the next call. */
+  async #writeChunk(chunk) {
+    const { length } = chunk.points;
+    await writeRecord(chunk.key, packPoints(chunk.points));
+    if (chunk.points.length === length) this.#unwritten.delete(chunk);
+  }
+
+  /**
+   * Stores the new points and `drive`, all at once, since a page may be about to close. What fails
+   * is written again by the next call.
+   */
   write(drive) {
     return this.#inTurn(async () => {
-      for (const chunk of [...this.#unwritten]) {
-        const { length } = chunk.points;
-        await writeRecord(chunk.key, packPoints(chunk.points));
-        if (chunk.points.length === length) this.#unwritten.delete(chunk);
-      }
-      await writeRecord(DRIVE_KEY, drive);
+      const chunks = [...this.#unwritten].map((chunk) => this.#writeChunk(chunk));
+      await Promise.all([...chunks, writeRecord(DRIVE_KEY, drive)]);
     });
   }
 }
