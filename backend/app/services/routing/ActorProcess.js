@@ -5,6 +5,9 @@ import { ApiError } from "../../core/ApiError.js";
 
 const HOST = new URL("actorHost.js", import.meta.url);
 
+// Left alone, glibc keeps for each thread as much as its largest search took.
+const GIVE_MEMORY_BACK = { MALLOC_MMAP_THRESHOLD_: 2 ** 17, MALLOC_TRIM_THRESHOLD_: 2 ** 20 };
+
 // Less than the app waits for an answer.
 export const CALL_DEADLINE_MS = 8000;
 
@@ -56,8 +59,9 @@ export class ActorProcess {
 
   #start() {
     const host = fork(HOST, [JSON.stringify(this.#config)], {
-      execArgv: [],
-      env: { ...process.env, UV_THREADPOOL_SIZE: this.#threads },
+      // It runs almost no JavaScript.
+      execArgv: ["--max-semi-space-size=1"],
+      env: { ...GIVE_MEMORY_BACK, ...process.env, UV_THREADPOOL_SIZE: this.#threads },
       serialization: "advanced",
       // The engine's own messages hold coordinates.
       stdio: ["ignore", "ignore", "ignore", "ipc"],
