@@ -27,6 +27,7 @@ function render(wording, template, title, data) {
 function describeExtent({ say, number }, payload) {
   const { kind, tripCount, distanceKm, distanceUnit = "km", isEstimate } = payload;
   if (kind === "statement") return tripCount && { caption: say("trips"), value: tripCount };
+  if (distanceKm === 0) return undefined;
   const distance = number(fixDistance(distanceKm, distanceUnit).value);
   const caption = say(isEstimate ? "estimatedDistance" : "knownDistance");
   return { caption, value: `${distance} ${distanceUnit}` };

@@ -23,8 +23,8 @@ function entriesOf(folder) {
     .sort((first, second) => changed(first) - changed(second));
 }
 
-export const describeDamage = (file) =>
-  `The map is damaged: ${file} is missing or incomplete. To mend it: npm run map:repair`;
+export const describeDamage = (file, state = "missing or incomplete") =>
+  `The map is damaged: ${file} is ${state}. To mend it: npm run map:repair`;
 
 /**
  * The maps in a data folder. Each build has a folder of its own, and `current.json` names the one
@@ -42,6 +42,15 @@ export class MapStore {
     this.#pointer = path.join(this.folder, "current.json");
     this.#builds = path.join(this.folder, "builds");
     this.#buildLock = path.join(this.folder, "build.lock");
+  }
+
+  get isWritable() {
+    try {
+      fs.accessSync(this.#builds, fs.constants.W_OK);
+      return true;
+    } catch {
+      return false;
+    }
   }
 
   /** `{ directory, regions }`, or undefined before the first build. Throws if it is lost. */
