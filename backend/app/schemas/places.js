@@ -1,9 +1,13 @@
 import { z } from "zod";
 
-import { MAX_WAYPOINTS, pointSchema } from "#domain";
+import { LANGUAGES, MAX_WAYPOINTS, pointSchema } from "#domain";
 
 const MAX_QUERY_LENGTH = 2000;
 const MAX_NEAR_LENGTH = 600;
+const LANGUAGE_TAG = new RegExp(
+  `^(?:${Object.keys(LANGUAGES).join("|")})(?:-(?:[a-z]{2}|\\d{3}))?$`,
+  "i",
+);
 const DEGREES = String.raw`-?\d+(?:\.\d+)?(?:e-\d+)?`;
 const POINT = `${DEGREES}, ?${DEGREES}`;
 
@@ -27,6 +31,21 @@ export const placeQuerySchema = z.object({
     .pipe(z.array(pointSchema).max(MAX_WAYPOINTS))
     .optional()
     .describe("The trip's other waypoints, as lat,lng;lat,lng. Places around them rank first."),
+  lang: z
+    .string()
+    .regex(
+      LANGUAGE_TAG,
+      `Give one of ${Object.keys(LANGUAGES).join(", ")}, or a tag such as en-GB.`,
+    )
+    .optional()
+    .describe("The language of the names. Without `near`, places in its country rank higher."),
+});
+
+export const coverageQuerySchema = z.object({
+  near: placeQuerySchema.shape.near.describe(
+    "Suggests only places within a day trip of these points.",
+  ),
+  lang: placeQuerySchema.shape.lang.describe("The language of the names."),
 });
 
 export const placesSchema = z.array(
@@ -35,9 +54,15 @@ export const placesSchema = z.array(
     name: z.string(),
     detail: z.string(),
     town: z.string().nullable().describe("The town alone, for a trip's title."),
-    kind: z.enum(["town", "street", "address", "poi", "coordinates"]),
+    kind: z.enum(["town", "street", "address", "poi", "postcode", "coordinates"]),
+    countryCode: z.string().optional().describe("As in ISO 3166-1: SE."),
     ...pointSchema.shape,
     routable: z.boolean().describe("Whether the road map reaches this place."),
+    placedAt: z
+      .enum(["postcode", "district", "town"])
+      .optional()
+      .describe("What the point is the middle of, for an address that the map lacks."),
+    isGuess: z.literal(true).optional().describe("It is too unlike the search to be taken unseen."),
     note: z.string().optional().describe("How the place differs from what was asked for."),
     caveats: z
       .array(z.object({ code: z.string(), typed: z.string().optional() }))

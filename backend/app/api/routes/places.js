@@ -1,6 +1,12 @@
 import { refusals } from "../../schemas/errors.js";
-import { coverageSchema, placeQuerySchema, placesSchema } from "../../schemas/places.js";
+import {
+  coverageQuerySchema,
+  coverageSchema,
+  placeQuerySchema,
+  placesSchema,
+} from "../../schemas/places.js";
 
+const BAD_OPTION = "`near` is not a list of points, or `lang` is none of the languages.";
 const NO_MAP = { 503: "The server has no map." };
 
 export default async function placeRoutes(server, { maps }) {
@@ -8,19 +14,20 @@ export default async function placeRoutes(server, { maps }) {
     "/places",
     {
       schema: {
-        summary: "Find towns, streets, addresses and points of interest as they are typed",
+        summary:
+          "Find towns, streets, addresses, postcodes and points of interest as they are typed",
         querystring: placeQuerySchema,
         response: {
           200: placesSchema,
           ...refusals({
-            400: "The search is too long, or `near` is not a list of points.",
+            400: `The search is too long, ${BAD_OPTION}`,
             422: "A link or plus code cannot be read. The message says what to do.",
             ...NO_MAP,
           }),
         },
       },
     },
-    ({ query }) => maps.use(({ search }) => search.find(query.q, query.near)),
+    ({ query }) => maps.use(({ search }) => search.find(query.q, query.near, query.lang)),
   );
 
   server.get(
@@ -28,9 +35,10 @@ export default async function placeRoutes(server, { maps }) {
     {
       schema: {
         summary: "List the regions that have roads, with places in them to try",
-        response: { 200: coverageSchema, ...refusals(NO_MAP) },
+        querystring: coverageQuerySchema,
+        response: { 200: coverageSchema, ...refusals({ 400: BAD_OPTION, ...NO_MAP }) },
       },
     },
-    () => maps.use(({ search }) => search.coverage()),
+    ({ query }) => maps.use(({ search }) => search.coverage(query.near, query.lang)),
   );
 }

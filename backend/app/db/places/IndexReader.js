@@ -3,7 +3,7 @@ import Database from "better-sqlite3";
 const PLACE = `
   SELECT places.id, draft_id AS draftId, kind, name, lat, lng, importance, routable, names, aliases,
     postcodes, category, street, stands_for AS standsFor, world_id AS worldId,
-    reach_km AS reachKm, district, town, region, country,
+    reach_km AS reachKm, district, town, region, country, country_code AS countryCode,
     town_lat AS townLat, town_lng AS townLng, words AS areaWords, boundary_words AS boundaryWords,
     neighbour_words AS neighbourWords
   FROM places JOIN areas ON areas.id = area_id`;
@@ -16,10 +16,11 @@ function anyOf({ prefixes = [], words = [] }) {
   return `(${[...prefixes.map((prefix) => `${quote(prefix)}*`), ...words.map(quote)].join(" OR ")})`;
 }
 
-/** Reads one index file. */
+/** Reads one index file. Each place that it gives has this reader as its `index`. */
 export class IndexReader {
   #db;
   #sql;
+  #own = (place) => Object.assign(place, { index: this });
 
   constructor(file) {
     const db = new Database(file, { readonly: true });
@@ -35,6 +36,10 @@ export class IndexReader {
       towns: db.prepare(`${PLACE} WHERE reach_km IS NOT NULL
         AND lat BETWEEN @south AND @north AND lng BETWEEN @west AND @east`),
       worldTown: db.prepare(`${PLACE} WHERE world_id = ?`),
+      translations: db.prepare(`
+        SELECT translations ->> @language AS name, town_translations ->> @language AS town,
+          region_translations ->> @language AS region
+        FROM places JOIN areas ON areas.id = area_id WHERE places.id = @id`),
       postcodes: db.prepare("SELECT town, lat, lng, uses FROM postcodes WHERE code = ?"),
       words: db.prepare("SELECT value FROM json_each(?) WHERE value IN vocabulary").pluck(),
       prefixes: db
@@ -63,15 +68,21 @@ export class IndexReader {
   }
 
   places(ids) {
-    return this.#sql.places.all(JSON.stringify(ids));
+    return this.#sql.places.all(JSON.stringify(ids)).map(this.#own);
   }
 
   townsIn(box) {
-    return this.#sql.towns.all(box);
+    return this.#sql.towns.all(box).map(this.#own);
   }
 
   worldTown(worldId) {
-    return this.#sql.worldTown.get(worldId);
+    const town = this.#sql.worldTown.get(worldId);
+    return town && this.#own(town);
+  }
+
+  /** A place's `name`, `town` and `region` in a language, each null where it has no other there. */
+  translations(id, language) {
+    return this.#sql.translations.get({ id, language });
   }
 
   /** The towns that use a postcode, each with the middle of its houses that do. */

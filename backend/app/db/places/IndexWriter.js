@@ -7,11 +7,13 @@ const schema = (prefixLengths) => `
     names TEXT, aliases TEXT, area_id INTEGER, postcodes TEXT,
     category TEXT, street TEXT, -- Of a point of interest.
     world_id INTEGER, reach_km REAL, -- Of a town.
-    stands_for TEXT -- The country or region that this row offers a capital for.
+    stands_for TEXT, -- The country or region that this row offers a capital for.
+    translations TEXT -- The name by language, as JSON.
   );
   CREATE TABLE areas (
     id INTEGER PRIMARY KEY, district TEXT, town TEXT, region TEXT, country TEXT,
-    town_lat REAL, town_lng REAL, words TEXT, boundary_words TEXT, neighbour_words TEXT
+    town_lat REAL, town_lng REAL, words TEXT, boundary_words TEXT, neighbour_words TEXT,
+    country_code TEXT, town_translations TEXT, region_translations TEXT
   );
   CREATE TABLE addresses (
     draft_id INTEGER, key TEXT, number TEXT, lat REAL, lng REAL, routable INTEGER, postcode TEXT,
@@ -39,14 +41,19 @@ const FINISH = `
   COMMIT;`;
 
 const PLACE_FIELDS =
-  "draftId kind name lat lng importance routable names aliases areaId postcodes category street worldId reachKm standsFor".split(
+  "draftId kind name lat lng importance routable names aliases areaId postcodes category street worldId reachKm standsFor translations".split(
     " ",
   );
 const AREA_FIELDS =
-  "district town region country townLat townLng words boundaryWords neighbourWords".split(" ");
+  "district town region country townLat townLng words boundaryWords neighbourWords countryCode townTranslations regionTranslations".split(
+    " ",
+  );
 const ADDRESS_FIELDS = "draftId key number lat lng routable postcode".split(" ");
 const POSTCODE_FIELDS = "code town lat lng uses".split(" ");
 const CELLS_A_STATEMENT = 50_000;
+
+const storable = (value = null) =>
+  value && typeof value === "object" ? JSON.stringify(value) : value;
 
 /** Writes one index file. */
 export class IndexWriter {
@@ -78,7 +85,7 @@ export class IndexWriter {
     const insert = this.#db.prepare(
       `INSERT OR IGNORE INTO ${table} VALUES (${fields.map(() => "?")})`,
     );
-    return (record) => insert.run(fields.map((field) => record[field] ?? null)).lastInsertRowid;
+    return (record) => insert.run(fields.map((field) => storable(record[field]))).lastInsertRowid;
   }
 
   /** Add the best-known places first. */

@@ -1,3 +1,4 @@
+import { readNames } from "../towns/packedFiles.js";
 import { readTowns } from "../towns/readTowns.js";
 
 const CAPITAL_WEIGHT = 5;
@@ -9,12 +10,15 @@ export class Towns {
   #lngs = [];
   #weights = [];
   #districts = new Set();
+  #translations = new Map();
   #heaviestFirst;
 
   constructor() {
-    for (const { name, lat, lng, population, role } of readTowns()) {
+    const { towns: named } = readNames();
+    for (const { id, name, lat, lng, population, role } of readTowns()) {
       if (role === "district") this.#districts.add(this.#names.length);
-      this.#names.push(name);
+      if (named[id]) this.#translations.set(this.#names.length, named[id].translations);
+      this.#names.push(named[id]?.name ?? name);
       this.#lats.push(lat);
       this.#lngs.push(lng);
       this.#weights.push(population * (role === "capital" ? CAPITAL_WEIGHT : 1));
@@ -25,7 +29,8 @@ export class Towns {
 
   /**
    * Yields the towns inside bounds, heaviest first. A `weight` is a town's people, and more for a
-   * capital. Where the bounds reach over 180°, so does `lng`.
+   * capital. Where the bounds reach over 180°, so does `lng`. A `name` is English, and any
+   * `translations` of it are by language.
    */
   *inside({ west, south, east, north }, leastWeight) {
     for (const at of this.#heaviestFirst) {
@@ -34,7 +39,8 @@ export class Towns {
       if (lat < south || lat > north) continue;
       const lng = this.#lngs[at] + 360 * Math.ceil((west - this.#lngs[at]) / 360);
       if (lng > east) continue;
-      yield { name: this.#names[at], lat, lng, weight, isDistrict: this.#districts.has(at) };
+      const [name, translations] = [this.#names[at], this.#translations.get(at)];
+      yield { name, translations, lat, lng, weight, isDistrict: this.#districts.has(at) };
     }
   }
 }

@@ -72,9 +72,14 @@ const boxesAlong = (piece) =>
     });
   });
 
+/** The picture is drawn once, and read in any language, so the longest name must fit. */
+const lettersOf = ({ name, translations = {} }) =>
+  Math.max(name.length, ...Object.values(translations).map(({ length }) => length));
+
 /** Where a town's name may stand, best first: its `box`, and its text's `x`, `y` and `anchor`. */
-function spotsFor({ name, x, y }, isAtEnd) {
-  const length = name.length * LETTER.width;
+function spotsFor(town, isAtEnd) {
+  const { x, y } = town;
+  const length = lettersOf(town) * LETTER.width;
   const gaps = isAtEnd ? [5, END_REACH + 2, 2 * END_REACH] : [5];
   const middles = isAtEnd ? [y, y + END_REACH, y - END_REACH, y - 2 * END_REACH] : [y];
   return middles.flatMap((middle) =>
@@ -95,7 +100,7 @@ function spotsFor({ name, x, y }, isAtEnd) {
 function nameTowns(world, cutout, { width, height }, pieces) {
   const towns = [];
   for (const town of cutout.towns(world, 1)) {
-    if (!town.isDistrict && town.name.length <= LONGEST_NAME) towns.push(town);
+    if (!town.isDistrict && lettersOf(town) <= LONGEST_NAME) towns.push(town);
     if (towns.length === TOWNS_LOOKED_AT) break;
   }
   const ends = [pieces[0][0], pieces.at(-1).at(-1)].map((end) => boxAround(end, END_REACH - 1));
@@ -115,7 +120,7 @@ function nameTowns(world, cutout, { width, height }, pieces) {
     if (!spot) continue;
     const { box, ...label } = spot;
     taken.push([box[0] - 14, box[1] - 10, box[2] + 14, box[3] + 10]);
-    named.push({ name: town.name, x: town.x, y: town.y, label });
+    named.push({ name: town.name, translations: town.translations, x: town.x, y: town.y, label });
     if (named.length === MOST_TOWNS) break;
   }
   return named;

@@ -76,11 +76,13 @@ const waterFeatures = (world, cutout) =>
 function townFeatures(world, cutout, zoom) {
   const largest = new Map();
   for (const town of cutout.towns(world, Math.floor(9e6 / 3.3 ** zoom))) {
-    const { name, weight, isDistrict, x, y } = town;
+    const { name, translations = {}, weight, isDistrict, x, y } = town;
     const cell = cellOf([x, y], TOWN_CELL);
     const isOwn = Math.min(x, y) >= 0 && Math.max(x, y) < EXTENT;
     if (!isOwn || largest.has(cell) || (isDistrict && zoom < FIRST_DISTRICT_ZOOM)) continue;
     const tags = { kind: isDistrict ? "district" : "town", name, weight };
+    // One tile serves every language, so it is made and kept once.
+    for (const language in translations) tags[`name:${language}`] = translations[language];
     largest.set(cell, { type: POINT, tags, geometry: [[x, y]] });
   }
   return [...largest.values()];

@@ -7,21 +7,22 @@ import { Worker } from "node:worker_threads";
 
 import PQueue from "p-queue";
 
-import { indexFolder, regionFile, worldFiles } from "../../db/places/indexFiles.js";
+import { indexFolder, postcodeFile, regionFile, worldFiles } from "../../db/places/indexFiles.js";
 
 // The tile builder runs at the same time, and wants cores too.
 const THREADS = 3;
 // Half the world's towns take as long as an extract of this size.
 const WORLD_BYTES = 8e6;
 
-const filesOf = (directory, regions) => [
-  ...worldFiles(directory),
-  ...regions.map((region) => regionFile(directory, region)),
+const partsOf = (directory, regions) => [
+  ...worldFiles(directory).map((file, half) => ({ file, half })),
+  { file: postcodeFile(directory), isPostcodes: true },
+  ...regions.map((region) => ({ file: regionFile(directory, region), region })),
 ];
 
 /** Whether a map's folder has this release's index of all its regions. */
 export const hasCurrentIndex = (directory, regions) =>
-  filesOf(directory, regions).every((file) => existsSync(file));
+  partsOf(directory, regions).every(({ file }) => existsSync(file));
 
 /** A thread keeps the caller responsive, and gives all of its memory back. */
 async function runInThread(workerData, signal, onProgress) {
@@ -37,25 +38,25 @@ async function runInThread(workerData, signal, onProgress) {
 }
 
 /**
- * Writes the search index into `directory`: files for the world's towns, and one for each of
+ * Writes the search index into `directory`: files for the world's towns and postcodes, and one for each of
  * the `regions` (`{ id, name, file }`). A file that `previousDirectory` has is copied, not built.
  * Working files go into `scratch`.
  */
 export async function buildPlaceIndex(options) {
   const { directory, regions, previousDirectory, scratch = directory, onProgress } = options;
   mkdirSync(indexFolder(directory), { recursive: true });
-  const earlierFiles = previousDirectory ? filesOf(previousDirectory, regions) : [];
+  const earlierFiles = previousDirectory
+    ? partsOf(previousDirectory, regions).map(({ file }) => file)
+    : [];
   const jobs = [];
-  for (const [at, file] of filesOf(directory, regions).entries()) {
-    const region = regions[at - worldFiles(directory).length];
+  for (const [at, part] of partsOf(directory, regions).entries()) {
+    const { file, region } = part;
     if (earlierFiles[at] && existsSync(earlierFiles[at])) {
       await copyFile(earlierFiles[at], file, constants.COPYFILE_FICLONE);
     } else {
       const bytes = region ? statSync(region.file).size + 1 : WORLD_BYTES;
       jobs.push({
-        file,
-        region,
-        half: at,
+        ...part,
         scratchPrefix: path.join(scratch, `search-${at}`),
         bytes,
         done: 0,

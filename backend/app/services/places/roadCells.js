@@ -1,9 +1,10 @@
 import { boxAround, haversineKm } from "#domain";
 
 import { FARTHEST_ROAD_M } from "../routing/RoadEngine.js";
-import { cellOf, centreOfCell } from "./geography.js";
+import { cellOf, centreOfCell, isInBox } from "./geography.js";
 
 const CELL_DEGREES = 0.001;
+const MARGIN_DEGREES = 0.05;
 
 const SNAP_KM = FARTHEST_ROAD_M / 1000;
 
@@ -40,3 +41,7 @@ export function isNearRoad(roads, point) {
   }
   return false;
 }
+
+/** Whether one of the regions' indexes has a road near a point. */
+export const isRoutable = (indexes, point) =>
+  indexes.some((index) => isInBox(point, index.box, MARGIN_DEGREES) && isNearRoad(index, point));

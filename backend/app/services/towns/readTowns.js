@@ -1,5 +1,4 @@
-import { readFileSync } from "node:fs";
-import { brotliDecompressSync } from "node:zlib";
+import { readPackedRows } from "./packedFiles.js";
 
 /** Made by `scripts/packTowns.js`. Its first line gives the credit. */
 export const TOWNS_FILE = new URL("towns.tsv.br", import.meta.url);
@@ -11,14 +10,9 @@ const listOf = (joined) => (joined ? joined.split("|") : []);
  * `region`), "district" (a part of a city) or "town". `otherNames` are folded for search.
  */
 export function* readTowns() {
-  const bytes = brotliDecompressSync(readFileSync(TOWNS_FILE));
-  let start = bytes.indexOf(10) + 1;
-  // Line by line, so that a name that a caller keeps does not keep the whole text in memory.
-  while (start < bytes.length) {
-    const end = bytes.indexOf(10, start);
+  for (const row of readPackedRows(TOWNS_FILE)) {
     const [id, name, lat, lng, people, role, countryCode, regionCode, region, county, old, others] =
-      bytes.toString("utf8", start, end).split("\t");
-    start = end + 1;
+      row;
     yield {
       id: Number(id),
       name,

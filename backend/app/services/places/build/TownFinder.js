@@ -28,6 +28,7 @@ function remembering() {
 // A city has names in dozens of scripts, too many to repeat for each of its streets.
 const wordsOf = (town) => [
   ...town.names,
+  ...(town.foreignNames ?? []),
   ...town.aliases.filter((alias) => /^[ -~]+$/.test(alias)),
 ];
 
@@ -105,22 +106,26 @@ export class TownFinder {
 
   /** The area of a town itself, which is only its region and country. */
   areaOfTown(town) {
-    const { region, country } = town;
     const boundaries = this.#boundaries.containing(town);
-    const words = distinctWords([town.areaWords, ...boundaries.map(({ words }) => words)]);
-    const areaId = this.#index.addArea({ region, country, words });
+    const words = distinctWords([town.area.words, ...boundaries.map(({ words }) => words)]);
+    const areaId = this.#index.addArea({
+      ...town.area,
+      district: null,
+      words,
+      boundaryWords: null,
+    });
     return { areaId, areaWords: words };
   }
 
   #storeArea(town, district, neighbours, boundaries) {
-    const words = distinctWords([...wordsOf(town), ...(district?.names ?? []), town.areaWords]);
+    const words = distinctWords([...wordsOf(town), ...(district?.names ?? []), town.area.words]);
     const boundaryWords = distinctWords(boundaries.map((boundary) => boundary.words));
     const neighbourWords = distinctWords(neighbours.flatMap(wordsOf));
     const areaId = this.#index.addArea({
+      ...town.area,
       district: district?.name ?? null,
       town: town.name,
-      region: town.region,
-      country: town.country,
+      townTranslations: town.translations,
       townLat: town.lat,
       townLng: town.lng,
       words,

@@ -3,6 +3,7 @@ import { boxAround, haversineKm } from "#domain";
 import { sortedBy } from "../../../core/ordering.js";
 import { readTowns } from "../../towns/readTowns.js";
 import { isInBox, nearestTo, reachKmOf, remoteness, townOf } from "../geography.js";
+import { OTHER_LANGUAGES } from "../languages.js";
 import { spellingsOf } from "../words.js";
 import { Grid } from "./Grid.js";
 import { POSTCODE_LEVEL } from "./osmTags.js";
@@ -16,6 +17,10 @@ const NEAR_KM = [10, 40];
 const ARTICLE = /^(?:[a-z]{1,3}) (?=.{3})/;
 
 const withoutArticle = (folded) => folded.replace(ARTICLE, "");
+
+/** A town whose English name is not its own keeps its own in the languages that have none. */
+const inEveryLanguage = (name, englishName) =>
+  englishName && Object.fromEntries(OTHER_LANGUAGES.map((language) => [language, name]));
 
 /** The towns that share the smallest boundary with a point; all of them when none does. */
 export function onSameSide(boundaries, towns) {
@@ -69,7 +74,8 @@ export function gatherTowns({ towns: mapped, boundaries, box }, isRoutable) {
 
   const towns = world.filter(isRoutable).map((town) => ({ ...town }));
   const grid = new Grid(0.1, towns);
-  for (const { names, englishName, population, isDistrict, lat, lng, postcode } of mapped) {
+  for (const { names, namesByLanguage, population, isDistrict, lat, lng, postcode } of mapped) {
+    const { en: englishName, ...translations } = namesByLanguage;
     const spellings = names.flatMap(spellingsOf);
     const point = { lat, lng };
     const twin = twinOf(grid, point, spellings);
@@ -77,17 +83,20 @@ export function gatherTowns({ towns: mapped, boundaries, box }, isRoutable) {
     const isRepeat = twin?.onMap && twin.names.includes(spellings[0]);
     if (isRepeat && haversineKm(point, twin) < SAME_NODE_KM) continue;
     const known = twin?.onMap ? undefined : twin;
-    const { region, country, areaWords } = known ?? worldTownNear(point);
+    const { area } = known ?? worldTownNear(point);
     const mainNames = [names[0], englishName].filter(Boolean).flatMap(spellingsOf);
     const town = Object.assign(known ?? {}, {
       ...point,
-      region,
-      country,
-      areaWords,
+      area,
       postcode,
       onMap: true,
       boundaryIds: boundaryIdsAt(point),
       name: englishName ?? known?.name ?? names[0],
+      translations: {
+        ...inEveryLanguage(names[0], englishName),
+        ...known?.translations,
+        ...translations,
+      },
       names: [...mainNames, ...(known?.names ?? [])],
       aliases: [...spellings, ...(known?.aliases ?? [])],
       importance: known?.importance ?? Math.log10(population),

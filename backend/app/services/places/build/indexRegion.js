@@ -1,6 +1,5 @@
 import { Buckets } from "../../../db/places/Buckets.js";
-import { isInBox } from "../geography.js";
-import { isNearRoad } from "../roadCells.js";
+import { isRoutable } from "../roadCells.js";
 import { chooseSuggestions } from "../suggestions.js";
 import { draftPlaces } from "./draftPlaces.js";
 import { gatherTowns } from "./gatherTowns.js";
@@ -9,7 +8,6 @@ import { readRegion } from "./readRegion.js";
 import { TownFinder } from "./TownFinder.js";
 
 const SHARE_DONE = { read: 0.4, drafted: 0.7 };
-const MARGIN_DEGREES = 0.05;
 const SUGGESTION_POOL = 200;
 
 /** Fills an index with one region. Its features wait on disk between steps, to spare memory. */
@@ -20,10 +18,11 @@ export async function indexRegion(index, { region, scratchPrefix }, onProgress) 
   );
   const { roadCells, boundaries, features, box } = content;
   const roads = {
+    box,
     roadCellsBetween: (first, last) =>
       roadCells.values.subarray(roadCells.rankOf(first), roadCells.rankOf(last + 1)),
   };
-  const isRoutable = (point) => isInBox(point, box, MARGIN_DEGREES) && isNearRoad(roads, point);
+  const isByRoad = (point) => isRoutable([roads], point);
 
   const drafts = newBuckets("drafts");
   let draftCount = 0;
@@ -32,10 +31,10 @@ export async function indexRegion(index, { region, scratchPrefix }, onProgress) 
     drafts.add(-Math.round(draft.importance * 100), draft);
     return draft.draftId;
   }
-  const gathered = gatherTowns(content, isRoutable);
+  const gathered = gatherTowns(content, isByRoad);
   const finder = new TownFinder(index, boundaries, gathered);
   draftPlaces(
-    { index, finder, isRoutable, addDraft, newBuckets },
+    { index, finder, isRoutable: isByRoad, addDraft, newBuckets },
     { towns: gathered.towns, features },
   );
   onProgress(SHARE_DONE.drafted);

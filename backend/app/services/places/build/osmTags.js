@@ -1,3 +1,5 @@
+import { LANGUAGES } from "#domain";
+
 // Importance is on the scale of towns: the power of ten of a population that is as well known.
 const ROAD_IMPORTANCE = {
   motorway: 2.6,
@@ -95,7 +97,11 @@ function townFrom(tags) {
   return {
     type: "town",
     names: namesOf(tags),
-    englishName: tags["name:en"],
+    namesByLanguage: Object.fromEntries(
+      Object.keys(LANGUAGES)
+        .map((language) => [language, tags[`name:${language}`]])
+        .filter(([, name]) => name),
+    ),
     population: Number(tags.population) > 0 ? Number(tags.population) : population,
     isDistrict: !usual,
     postcode: postcodeOf(tags),

@@ -1,10 +1,13 @@
+import { readNames } from "../../towns/packedFiles.js";
 import { readTowns } from "../../towns/readTowns.js";
 import { countryNamer } from "../countries.js";
 import { reachKmOf } from "../geography.js";
 import { distinctWords, fold, spellingsOf } from "../words.js";
 import { publish } from "./publish.js";
+import { draftAirports } from "./worldAirports.js";
 
 const LEAST_POPULATION = 200;
+const KNOWN_BY_SHORT_NAME = 50_000;
 // Countries from this code on have about half of the towns.
 const SECOND_HALF = "IR";
 const ABOUT_HALF_THE_TOWNS = 100_000;
@@ -19,35 +22,59 @@ const REGION_IMPORTANCE = 4.5;
 export class TownDrafter {
   #nameCountry = countryNamer();
   #countries = new Map();
-  #areaWords = new Map();
+  #names = readNames();
+  #areas = new Map();
 
   countryOf(code) {
     if (!this.#countries.has(code)) this.#countries.set(code, this.#nameCountry(code));
     return this.#countries.get(code);
   }
 
-  draftOf(town) {
-    const { id, name, earlierName, lat, lng, population, role, countryCode, region } = town;
-    const country = this.countryOf(countryCode).name;
-    const key = `${countryCode}.${town.regionCode}`;
-    if (!this.#areaWords.has(key)) {
-      const postalCode = /^[A-Z]+$/.test(town.regionCode) && town.regionCode;
-      const words = [region, postalCode, country, countryCode].filter(Boolean).map(fold);
-      this.#areaWords.set(key, distinctWords(words));
+  /** What the towns of one county have in common, as the index stores it. */
+  areaOf({ countryCode, regionCode, region, county }) {
+    const key = `${countryCode}.${regionCode}.${county}`;
+    if (!this.#areas.has(key)) {
+      const country = this.countryOf(countryCode).name;
+      const { codes = [], translations } =
+        this.#names.regions[`${countryCode}.${regionCode}`] ?? {};
+      const regionNames = [region, ...Object.values(translations ?? {}), ...codes];
+      const postalCode = /^[A-Z]+$/.test(regionCode) && regionCode;
+      const words = [...regionNames, postalCode, country, countryCode].filter(Boolean).map(fold);
+      this.#areas.set(key, {
+        district: county,
+        region,
+        regionTranslations: translations,
+        country,
+        countryCode,
+        words: distinctWords(words),
+        boundaryWords: this.#names.counties[key],
+      });
     }
+    return this.#areas.get(key);
+  }
+
+  draftOf(town) {
+    const { id, earlierName, otherNames, lat, lng, population, role } = town;
+    const { name = town.name, translations } = this.#names.towns[id] ?? {};
+    const area = this.areaOf(town);
+    const names = [...new Set([name, town.name, earlierName ?? name])].flatMap(spellingsOf);
+    // "Newcastle" is as good a name as "Newcastle upon Tyne".
+    const isShortName = (other) => names[0].startsWith(`${other} `);
+    const shortNames = population > KNOWN_BY_SHORT_NAME ? otherNames.filter(isShortName) : [];
     return {
       kind: "town",
       name,
-      names: [...spellingsOf(name), ...(earlierName ? spellingsOf(earlierName) : [])],
-      aliases: town.otherNames,
+      translations,
+      names: [...names, ...shortNames],
+      foreignNames: Object.values(translations ?? {}).flatMap(spellingsOf),
+      aliases: otherNames,
       lat,
       lng,
       importance: Math.log10(Math.max(LEAST_POPULATION, population)) + (BONUS[role] ?? 0),
       worldId: id,
       reachKm: role === "district" ? 0 : reachKmOf(population),
-      region,
-      country,
-      areaWords: this.#areaWords.get(key),
+      area,
+      areaWords: area.boundaryWords ? `${area.words} ${area.boundaryWords}` : area.words,
     };
   }
 }
@@ -58,6 +85,7 @@ function standInsOf({ role, region, countryCode }, draft, country, seatedRegions
     ...draft,
     standsFor,
     names,
+    foreignNames: [],
     aliases: [],
     importance,
     reachKm: null,
@@ -69,26 +97,37 @@ function standInsOf({ role, region, countryCode }, draft, country, seatedRegions
   if ((role !== "seat" && role !== "capital") || !region || seatedRegions.has(key)) return standIns;
   seatedRegions.add(key);
   if (fold(region).includes(draft.names[0])) return standIns;
-  return [...standIns, standIn(region, spellingsOf(region), REGION_IMPORTANCE)];
+  const names = [region, ...Object.values(draft.area.regionTranslations ?? {})];
+  return [...standIns, standIn(region, names.flatMap(spellingsOf), REGION_IMPORTANCE)];
 }
 
-/** Fills an index with one `half` (0 or 1) of the world's towns. */
+function publishAirport(index, draft) {
+  const { area, name, translations, lat, lng } = draft.town;
+  const town = { town: name, townTranslations: translations, townLat: lat, townLng: lng };
+  const areaId = index.addArea({ ...area, ...town, district: null, words: draft.areaWords });
+  publish(index, { ...draft, areaId });
+}
+
+/** Fills an index with one `half` (0 or 1) of the world's towns, and their airports. */
 export function indexWorld(index, { half }, onProgress) {
   const drafter = new TownDrafter();
+  const isInHalf = ({ countryCode }) => Number(countryCode >= SECOND_HALF) === half;
+  const airports = draftAirports(drafter, isInHalf);
+  // GeoNames lists an airport's code among its town's names.
+  const codes = new Set(airports.map(({ code }) => code.toLowerCase()));
   const areaIds = new Map();
   const countries = new Map();
   const seatedRegions = new Set();
   let count = 0;
   for (const town of readTowns()) {
-    if (Number(town.countryCode >= SECOND_HALF) !== half) continue;
-    const draft = drafter.draftOf(town);
-    const { region, country, areaWords: words } = draft;
-    const key = `${town.countryCode}.${town.regionCode}.${town.county}`;
-    if (!areaIds.has(key)) {
-      const area = { district: town.county, region, country, words };
-      areaIds.set(key, index.addArea(area));
+    if (!isInHalf(town)) continue;
+    while (airports.at(-1)?.importance > Math.log10(town.population)) {
+      publishAirport(index, airports.pop());
     }
-    draft.areaId = areaIds.get(key);
+    const draft = drafter.draftOf(town);
+    draft.aliases = draft.aliases.filter((alias) => !codes.has(alias));
+    if (!areaIds.has(draft.area)) areaIds.set(draft.area, index.addArea(draft.area));
+    draft.areaId = areaIds.get(draft.area);
     const named = drafter.countryOf(town.countryCode);
     countries.set(town.countryCode, named.names);
     for (const place of [draft, ...standInsOf(town, draft, named, seatedRegions)])

@@ -1,25 +1,25 @@
 import { leastBy } from "../../../core/ordering.js";
-import { fold, houseKeyOf } from "../words.js";
+import { houseKeyOf } from "../words.js";
 import { equivalentsOf } from "./abbreviations.js";
 import { heldToPostcode, housesOn, townsWithPostcode } from "./addressMatch.js";
-import { candidatesFor } from "./candidates.js";
 import { withCaveat } from "./caveats.js";
+import { isGuess } from "./guesses.js";
+import { placesFor } from "./placesFor.js";
 import {
   barestOf,
   compoundsOf,
   partsOf,
   readingsOf,
-  townsOfAddress,
   withAnyStreetType,
   withoutFillers,
   withoutOneSection,
 } from "./readings.js";
-import { WHOLLY_NAMED, placeScore, textMatch } from "./score.js";
+import { answersAll, besideRough } from "./rough/besideRough.js";
+import { RoughPlaces } from "./rough/RoughPlaces.js";
+import { TYPED_AS_CODE, WHOLLY_NAMED, placeScore, textMatch } from "./score.js";
 import { shortlist } from "./shortlist.js";
 import { TypoCorrector } from "./TypoCorrector.js";
 
-// With its region and country.
-const MOST_TOWN_WORDS = 8;
 const MOST_POSTCODE_TOWNS = 6;
 const MOST_CHARACTERS = 200;
 
@@ -28,67 +28,86 @@ const hasWord = (name, word) =>
 
 /** One search: reads the query in ever looser ways, and keeps each place's best score. */
 export class Ranking {
-  #regional;
-  #world;
-  #countries;
-  #near;
+  #indexes;
+  #searcher;
   #hits = new Map();
+  #rough = [];
+  #code;
 
-  constructor({ regional, world, countries }, near) {
-    this.#regional = regional;
-    this.#world = world;
-    this.#countries = countries;
-    this.#near = near;
+  /** The `searcher` is `near` some points, or else may have a `homeCountry`. */
+  constructor(indexes, searcher) {
+    this.#indexes = indexes;
+    this.#searcher = searcher;
   }
 
   bestFor(text) {
     const query = text.slice(0, MOST_CHARACTERS);
+    const hits = shortlist(this.#hitsFor(query), this.#searcher.near);
+    return hits.map((hit) => Object.assign(hit, { isGuess: isGuess(hit, query) }));
+  }
+
+  #hitsFor(query) {
+    const { regional, world } = this.#indexes;
     const readings = this.#withCountries(readingsOf(query));
+    this.#code = /^\s*([A-Z]{3})\s*$/.exec(query)?.[1].toLowerCase();
     this.#collect(readings);
 
+    const roughPlaces = new RoughPlaces(this.#indexes, this.#searcher, query);
+    const isSettled = this.#isSettled();
+    // "Storgatan 5, Ulm" may be on its way to a town on the map, or be all of a far one.
+    const mayBeElsewhere = isSettled && this.#best.isAreaUnfinished;
+    const { isPostcode } = roughPlaces;
+    if (isPostcode || mayBeElsewhere) this.#rough = roughPlaces.find();
     // Numbers alone are a position on its way, and any guess at them would be wrong.
-    if (!/\p{L}/u.test(query) || this.#isSettled()) return shortlist(this.#found);
+    if (!/\p{L}/u.test(query) || isSettled || this.#hasSureRough()) {
+      return this.#withRough();
+    }
 
-    const typos = new TypoCorrector([...this.#regional, ...this.#world], this.#hits.size === 0);
-    const guess = { isGuess: true };
-    this.#collect(readings.flatMap(withoutFillers), guess);
-    if (!this.#hasWholeName()) this.#collect(readings.flatMap(withAnyStreetType), guess);
+    const typos = new TypoCorrector([...regional, ...world], this.#hits.size === 0);
+    const loose = { isLoose: true };
+    this.#collect(readings.flatMap(withoutFillers), loose);
+    if (!this.#hasWholeName()) this.#collect(readings.flatMap(withAnyStreetType), loose);
     const corrected = readings.flatMap((reading) => typos.applyTo(reading));
-    this.#collect(corrected, { ...guess, isCorrected: true });
-    if (this.#hits.size === 0) this.#collect(compoundsOf(query).flatMap(readingsOf), guess);
+    this.#collect(corrected, { ...loose, isCorrected: true });
+    if (this.#hits.size === 0) this.#collect(compoundsOf(query).flatMap(readingsOf), loose);
 
     // Changing a real word to reach part of a name, or a far town, is too far a guess to stand alone.
+    const changesRealWord = (hit) => hit.isCorrected && !typos.metUnknownWord;
     const isFarFetched = (hit) =>
-      hit.isCorrected &&
-      !typos.metUnknownWord &&
-      (!hit.isWhole || (hit.namesArea && !hit.routable));
-    return shortlist(
-      this.#found.every(isFarFetched) ? this.#foundInPart(query, readings) : this.#found,
-    );
+      changesRealWord(hit) && (!hit.isWhole || (hit.namesArea && !hit.routable));
+    const isFound = (hit) => answersAll(hit) && !changesRealWord(hit);
+    if (!isPostcode && !this.#found.some(isFound)) this.#rough = roughPlaces.find();
+    const isBeyondTheMap = this.#hasSureRough() && !this.#rough.some(({ routable }) => routable);
+    if (!isBeyondTheMap && this.#found.every(isFarFetched)) this.#collectParts(query, readings);
+    return this.#withRough();
   }
 
   get #found() {
     return [...this.#hits.values()];
   }
 
-  /** The hits, with those that match only some of the query. */
-  #foundInPart(query, readings) {
-    const typedTowns = () =>
-      this.#found.filter(({ kind, keepsEnd }) => kind === "town" && keepsEnd);
-    for (const reading of townsOfAddress(query)) {
-      if (typedTowns().length === 0) this.#collect(this.#withCountries([reading]));
+  get #best() {
+    return leastBy(this.#hits.values(), ({ score }) => -score);
+  }
+
+  #hasSureRough() {
+    return this.#rough.some((hit) => !hit.isGuess);
+  }
+
+  /** Adds the hits that match only some of the query. */
+  #collectParts(query, readings) {
+    if (this.#rough.length === 0 || !query.includes(",")) {
+      this.#collect(barestOf(readings).flatMap(partsOf));
     }
-    if (typedTowns().length === 0) this.#collect(barestOf(readings).flatMap(partsOf));
-    const names = typedTowns().map(({ matchedName }) => ` ${matchedName} `);
     this.#collect(this.#withCountries(withoutOneSection(query)));
-    // "Main Street, Breckenridge" is in Breckenridge, whatever other Main Streets the map has.
-    const ignoresTown = ({ ignores = "" }) =>
-      names.some((name) => ` ${fold(ignores)} `.includes(name));
-    return this.#found.filter((hit) => hit.kind === "town" || !ignoresTown(hit));
+  }
+
+  #withRough() {
+    return this.#rough.length > 0 ? besideRough(this.#found, this.#rough) : this.#found;
   }
 
   #withCountries(readings) {
-    return readings.flatMap((reading) => [reading, ...this.#countries.applyTo(reading)]);
+    return readings.flatMap((reading) => [reading, ...this.#indexes.countries.applyTo(reading)]);
   }
 
   #hasWholeName() {
@@ -97,7 +116,7 @@ export class Ranking {
 
   /** Whether the best place is on the map and named in full, so that no guess could beat it. */
   #isSettled() {
-    const best = leastBy(this.#hits.values(), ({ score }) => -score);
+    const best = this.#best;
     return best?.routable && best.fit >= WHOLLY_NAMED && best.kind !== "poi" && !best.caveats;
   }
 
@@ -105,7 +124,7 @@ export class Ranking {
     for (const reading of readings) {
       const { terms, postcode } = reading;
       const towns = postcode
-        ? townsWithPostcode(this.#regional, postcode).slice(0, MOST_POSTCODE_TOWNS)
+        ? townsWithPostcode(this.#indexes, postcode, terms.length > 0).slice(0, MOST_POSTCODE_TOWNS)
         : [];
       // A postcode alone means its town.
       const asTown = ({ town }) =>
@@ -118,31 +137,10 @@ export class Ranking {
     }
   }
 
-  #candidates(reading, near) {
-    const asksForTown = reading.terms.length <= MOST_TOWN_WORDS && !reading.streetType;
-    const towns = asksForTown ? candidatesFor(this.#world, reading, near) : [];
-    return [
-      ...candidatesFor(this.#regional, reading, near),
-      ...towns.flatMap((town) => {
-        // A town on the road map is in both indexes, and the regional record says more.
-        const onMap = this.#regionalTwinOf(town);
-        if (!town.standsFor) return onMap ? [] : [town];
-        const { names, aliases, importance, standsFor } = town;
-        return [{ ...town, ...onMap, names, aliases, importance, standsFor }];
-      }),
-    ];
-  }
-
-  #regionalTwinOf(town) {
-    for (const index of this.#regional) {
-      const twin = index.worldTown(town.worldId);
-      if (twin) return twin;
-    }
-  }
-
   #collectOne(reading, postcodeTowns, traits) {
-    const { terms, house, postcode, penalty, ignores, streetType, onlyKind, keepsEnd } = reading;
-    for (let candidate of this.#candidates(reading, [...this.#near, ...postcodeTowns])) {
+    const { terms, house, postcode, penalty, ignores, streetType, onlyKind } = reading;
+    const near = [...this.#searcher.near, ...postcodeTowns];
+    for (let candidate of placesFor(this.#indexes, reading, near)) {
       const match = textMatch(candidate, terms);
       if (!match || ((ignores || streetType || onlyKind) && !match.isWhole)) continue;
       if (candidate.kind !== (streetType ? "street" : (onlyKind ?? candidate.kind))) continue;
@@ -158,14 +156,16 @@ export class Ranking {
       const namesTown = !reading.isPostcodeAlone && (match.namesArea || candidate.kind === "town");
       for (const found of house ? housesOn(candidate, house) : [candidate]) {
         const place = postcode ? heldToPostcode(found, postcode, postcodeTowns, namesTown) : found;
-        const likelihood = placeScore(place, this.#near);
-        const score = match.fit - penalty + (place.bonus ?? 0) + likelihood;
+        const likelihood = placeScore(place, this.#searcher);
+        const isCode = place.category === "aerodrome" && match.matchedName === this.#code;
+        const score =
+          match.fit - penalty + (isCode ? TYPED_AS_CODE : 0) + (place.bonus ?? 0) + likelihood;
         const key = `${place.name} ${place.lat} ${place.lng}`;
         if (this.#hits.get(key)?.score >= score) continue;
         const wanted = { ownName: candidate.name, wantedKey: house && houseKeyOf(house.number) };
         this.#hits.set(
           key,
-          Object.assign(place, match, traits, wanted, { score, likelihood, keepsEnd, ignores }),
+          Object.assign(place, match, traits, wanted, { score, likelihood, ignores }),
         );
       }
     }

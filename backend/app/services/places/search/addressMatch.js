@@ -1,4 +1,4 @@
-import { kmToNearest } from "../geography.js";
+import { isInBox, kmToNearest } from "../geography.js";
 import { houseKeyOf } from "../words.js";
 import { withCaveat } from "./caveats.js";
 
@@ -45,15 +45,23 @@ export function housesOn(place, house) {
   ];
 }
 
-/** The towns that a postcode belongs to, each as `{ town, lat, lng }`. */
-export function townsWithPostcode(indexes, { code }) {
-  return indexes.flatMap((index) => {
+/**
+ * The towns on the map that a postcode belongs to, each as `{ town, lat, lng }`. For a query that
+ * `hasWords`, the published codes stand in where the map has none.
+ */
+export function townsWithPostcode({ regional, postcodes }, { code }, hasWords) {
+  const mapped = regional.flatMap((index) => {
     const towns = index.townsWithPostcode(code);
     // Countries reuse one another's codes, so only neighbours compete.
     const isRival = (town, other) =>
       town.uses < LEAST_SHARE * other.uses && kmToNearest(town, [other]) < SAME_TOWN_KM;
     return towns.filter((town) => !towns.some((other) => isRival(town, other)));
   });
+  if (mapped.length > 0 || !hasWords) return mapped;
+  return postcodes
+    .placesWithCode(code)
+    .filter((place) => regional.some(({ box }) => isInBox(place, box)))
+    .map(({ name, lat, lng }) => ({ town: name, lat, lng }));
 }
 
 /**

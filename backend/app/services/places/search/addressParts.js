@@ -2,13 +2,13 @@ import { postcodeKeyOf } from "../words.js";
 
 const START = String.raw`(?<![\p{L}\d])`;
 const END = String.raw`(?![\p{L}\d])`;
-const anyOf = (...patterns) => new RegExp(`${START}(?:${patterns.join("|")})${END}`, "giu");
+export const anyOf = (...patterns) => new RegExp(`${START}(?:${patterns.join("|")})${END}`, "giu");
 const wordsOf = (list) => `(?:${list.split(" ").join("|")})`;
 
 const HOUSE_NUMBER = anyOf(
   String.raw`(\d{1,5}(?:/\d{1,3}){0,3})(?: ?([a-z])(?![\p{L}\d.'’/-]))?(?: ?- ?\d{1,4}| ?(?:bis|ter))?`,
 );
-const POSTCODE = anyOf(
+export const POSTCODE = anyOf(
   String.raw`\d{5}-\d{3,4}|\d{4}-\d{3}|\d{2}-\d{3}|\d{3}-\d{4}`, // US and Brazil, Portugal, Poland, Japan
   String.raw`(?:[a-z]{1,2}-)?\d{3} \d{2}`, // Sweden, Czechia, Greece
   String.raw`[a-z]{1,2}\d[a-z\d]? ?\d[a-z]{2}|[a-z]\d[a-z] ?\d[a-z]\d|[a-z]\d[\dw] [a-z]\w{3}(?<=\d\w{0,2})`, // UK, Canada, Ireland
@@ -20,7 +20,7 @@ const LETTERED_POSTCODE = anyOf(String.raw`[a-z]{2,3} ?\d{3,4}|\d{4} ?[a-z]{2}`)
 const FLAT = wordsOf(
   "apartment apartamento appartement appartamento apto apt appt app flat unit suite ste room rm " +
     "building bldg block wohnung whg top tür tuer stiege zimmer bâtiment batiment bât bat escalier esc porte " +
-    "puerta pta escalera interno int scala lgh lägenhet",
+    "puerta pta escalera interno int scala lgh lägenhet terminal",
 );
 const FLOOR = wordsOf(
   "floor level etage étage stock stockwerk og obergeschoss piso planta piano tr",
@@ -38,8 +38,8 @@ const INSIDE_THE_HOUSE = anyOf(
 const NUMBER_SIGN = /(?:\b(?:no|nr|num)\b\.?|\bn\.?[º°]|#) ?(?=\d)/gi;
 const GLUED_NUMBER = /(?<=\p{L}{4})(?=\d)/gu;
 
-const cut = (text, { index, 0: found }) =>
-  `${text.slice(0, index)} ${text.slice(index + found.length)}`;
+export const cut = (text, { index, 0: found }, gap = " ") =>
+  `${text.slice(0, index)}${gap}${text.slice(index + found.length)}`;
 
 /** An address without its flat and floor, whose numbers would be taken for the house's. */
 export const bareAddress = (text) =>

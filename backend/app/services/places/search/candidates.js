@@ -18,7 +18,7 @@ function formsOf({ word, equivalents, corrections, correctionsAreStarts, isCount
 }
 
 /** The tags of the four squares closest to each point. */
-function tagsAround(points, degrees) {
+export function tagsAround(points, degrees) {
   const offsets = [-degrees / 2, degrees / 2];
   const corners = points.flatMap(({ lat, lng }) =>
     offsets.flatMap((north) => offsets.map((east) => ({ lat: lat + north, lng: lng + east }))),
@@ -47,7 +47,7 @@ function matchesIn(indexes, conditions, limit) {
 function placesOf(matches) {
   return [...new Set(matches.map(({ index }) => index))].flatMap((index) => {
     const ids = matches.filter((match) => match.index === index).map(({ id }) => id);
-    return index.places(ids).map((place) => Object.assign(place, { index }));
+    return index.places(ids);
   });
 }
 

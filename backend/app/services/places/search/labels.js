@@ -17,7 +17,8 @@ function bearingFromTown({ lat, lng, townLat, townLng }) {
 
 // What is added to labels that would be the same, until they differ.
 const TELLING_APART = [
-  ["region", (place) => (place.kind === "town" ? place.region : null)],
+  ["region", (place) => (place.kind === "town" || place.placedAt ? place.region : null)],
+  ["town", (place) => (place.placedAt ? place.town : null)],
   ["category", ({ category }) => category?.replaceAll("_", " ")],
   ["street", (place) => place.street],
   ["district", (place) => place.district],
@@ -26,7 +27,7 @@ const TELLING_APART = [
   ["position", formatPoint],
 ];
 
-function detailOf({ place, shown }) {
+function detailPartsOf({ place, shown }) {
   const parts = [
     shown.category,
     shown.position,
@@ -36,16 +37,37 @@ function detailOf({ place, shown }) {
     shown.region,
     place.country,
   ];
-  return [...new Set(parts)].filter(Boolean).join(", ");
+  return [...new Set(parts)].filter(Boolean);
 }
 
-const labelOf = (entry) => [entry.place.name, detailOf(entry)].filter(Boolean).join(", ");
+const isTypedAddress = ({ kind, placedAt }) => kind === "address" && Boolean(placedAt);
 
-function usualParts(place) {
-  if (place.kind !== "town") return { street: place.street };
-  // "Berlin, State of Berlin" says no more than "Berlin".
-  const addsNothing = place.town || fold(place.region ?? "").includes(fold(place.name));
-  return addsNothing ? {} : { region: place.region };
+// "Berlin, State of Berlin" says no more than "Berlin".
+const regionBeside = (name, region) => (fold(region ?? "").includes(fold(name)) ? null : region);
+
+/** Under a typed address it says where that was placed, in full. */
+function detailOf({ place, shown }) {
+  const whereabouts = isTypedAddress(place) && {
+    district: place.district,
+    region: regionBeside(place.town, place.region),
+  };
+  return detailPartsOf({ place, shown: { ...shown, ...whereabouts } }).join(", ");
+}
+
+function labelOf(entry) {
+  const { name, town } = entry.place;
+  const isTyped = (part) =>
+    part === town ? !entry.shown.town : ` ${fold(name)} `.includes(` ${fold(part)} `);
+  const parts = detailPartsOf(entry).filter(
+    (part) => !isTypedAddress(entry.place) || !isTyped(part),
+  );
+  return [name, ...parts].join(", ");
+}
+
+function usualParts({ kind, name, street, district, town, region }) {
+  if (kind === "postcode") return { district, region: regionBeside(town, region) };
+  if (kind !== "town") return { street };
+  return town ? {} : { region: regionBeside(name, region) };
 }
 
 /** Places as the API gives them, with labels that differ from one another. */
@@ -60,15 +82,19 @@ export function labelled(places) {
   }
   return entries.map((entry) => {
     const { name, town, kind, lat, lng, routable, caveats, waypoint } = entry.place;
+    const { countryCode, placedAt, isGuess } = entry.place;
     return {
       label: labelOf(entry),
       name,
       detail: detailOf(entry),
       town: kind === "town" ? name : town,
       kind,
+      ...(countryCode && { countryCode }),
       lat: rounded(lat),
       lng: rounded(lng),
       routable: Boolean(routable),
+      ...(placedAt && { placedAt }),
+      ...(isGuess && { isGuess }),
       ...(caveats && { note: showCaveats(caveats), caveats }),
       ...(waypoint !== undefined && { waypoint }),
     };

@@ -77,23 +77,6 @@ function sectionsOf(query) {
   return sections.length > MOST_SECTIONS ? [] : sections;
 }
 
-/** Readings of a postal address as its town alone, for a street beyond the map. Fullest first. */
-export function townsOfAddress(query) {
-  const sections = sectionsOf(query);
-  return sections.slice(1).flatMap((_, at) => {
-    const ignores = sections
-      .slice(0, at + 1)
-      .join(",")
-      .trim();
-    const town = sections.slice(at + 1).join(",");
-    // Provinces go by codes that the index lacks: "20121 Milano MI".
-    const spellings = new Set([town, town.replace(/ \(?[A-Z]{2,3}\)?(?=,|$)/, "")]);
-    return [...spellings]
-      .flatMap((text) => barestOf(readingsOf(text)))
-      .map((reading) => ({ ...reading, ignores, onlyKind: "town", keepsEnd: true, penalty: 3 }));
-  });
-}
-
 /** The query without one of the sections between its commas, such as a name or a district. */
 export function withoutOneSection(query) {
   const sections = sectionsOf(query);
@@ -115,7 +98,6 @@ export function partsOf(reading) {
     ...reading,
     terms: terms.filter((term) => !dropped.includes(term)),
     ignores: dropped.map(({ word }) => word).join(" "),
-    keepsEnd: dropped[0] === terms[0],
     penalty: dropped.length,
   });
   const ends = terms

@@ -14,6 +14,10 @@ const UNFINISHED_AREA = -0.4;
 const ROUTABLE = 2.5;
 const NEAR = 4.5;
 const NEAR_FADES_KM = 500;
+const HOME_COUNTRY = 0.5;
+
+/** Three capitals alone are an airport's code before they are the start of a town. */
+export const TYPED_AS_CODE = 3.5;
 
 /** A fit from here up means that a whole name was typed. */
 export const WHOLLY_NAMED = 3.5;
@@ -46,7 +50,11 @@ function areaFit(term, place) {
   const fits = Object.entries(IN_AREA).map(([list, cost]) => {
     const fit = place[list] && bestFit(term, place[list].split(" "));
     if (!fit) return { cost: -Infinity };
-    return { cost: cost + (fit.whole ? 0 : UNFINISHED_AREA) + (fit.typo ? TYPO : 0), list };
+    return {
+      cost: cost + (fit.whole ? 0 : UNFINISHED_AREA) + (fit.typo ? TYPO : 0),
+      list,
+      isUnfinished: !fit.whole,
+    };
   });
   return leastBy(fits, ({ cost }) => -cost) ?? fits[0];
 }
@@ -56,10 +64,12 @@ function nameMatch({ terms, order, areaFitOf, wholeName }, name, isAlias) {
   const words = name.split(" ");
   const taken = new Set();
   let [score, lettersTyped, wholeWords, namesArea, namesNeighbour] = [0, 0, 0, false, false];
+  let isAreaUnfinished = false;
   for (const position of order) {
     const fit = !terms[position].isCountry && bestFit(terms[position], words, taken);
     if (!fit || (fit.typo && areaFitOf(position).cost > TYPO)) {
-      const { cost, list } = areaFitOf(position);
+      const { cost, list, isUnfinished = false } = areaFitOf(position);
+      isAreaUnfinished ||= isUnfinished;
       score += cost;
       namesNeighbour ||= list === "neighbourWords";
       namesArea ||= !terms[position].isOptional && !terms[position].isCountry;
@@ -80,7 +90,7 @@ function nameMatch({ terms, order, areaFitOf, wholeName }, name, isAlias) {
   if (taken.has(0)) score += FROM_THE_START;
   if (isAlias) score += isWhole ? ALIAS.whole : ALIAS.partial;
   const fit = score + (NAME_TYPED * lettersTyped) / (name.length - words.length + 1);
-  return { fit, isWhole, namesArea, namesNeighbour, matchedName: name };
+  return { fit, isWhole, namesArea, namesNeighbour, isAreaUnfinished, matchedName: name };
 }
 
 /**
@@ -110,8 +120,13 @@ export function textMatch(place, terms) {
   return leastBy(matches, ({ fit }) => -fit);
 }
 
-/** How likely a place is to be meant, whatever was typed. */
-export function placeScore(place, near) {
+/** How likely a place is to be meant, whatever was typed, by someone `near` some points or in a `homeCountry`. */
+export function placeScore(place, { near, homeCountry }) {
   const fade = Math.log1p(kmToNearest(place, near) / 2) / Math.log1p(NEAR_FADES_KM / 2);
-  return place.importance + (place.routable ? ROUTABLE : 0) + NEAR * Math.max(0, 1 - fade);
+  return (
+    place.importance +
+    (place.routable ? ROUTABLE : 0) +
+    (homeCountry && place.countryCode === homeCountry ? HOME_COUNTRY : 0) +
+    NEAR * Math.max(0, 1 - fade)
+  );
 }

@@ -1,13 +1,18 @@
 import { haversineKm } from "#domain";
 
 import { sortedBy } from "../../../core/ordering.js";
+import { kmToNearest } from "../geography.js";
 import { keyOf } from "../words.js";
 
 const MAX_RESULTS = 8;
 
 // On the scale of score.js.
-const TRAILING = { asTyped: 6.5, guess: 2 };
+const TRAILING = { asTyped: 6.5, loose: 2 };
 const ABOUT_AS_LIKELY = 0.5;
+const OUT_OF_REACH = 3;
+
+// Farther than across North America or Australia.
+const LONGEST_DRIVE_KM = 4500;
 
 // A region's edge cuts a street short, which moves its middle.
 const SAME_PLACE_KM = { town: 4, street: 1.5, address: 0.15, poi: 0.3 };
@@ -16,7 +21,7 @@ const CITY_KM = 25;
 
 /** Whether two regions that overlap both have this place. */
 function isSamePlace(hit, other) {
-  if (hit.index === other.index) return false;
+  if (hit.index === other.index || hit.townRow || other.townRow) return false;
   if (hit.worldId && hit.worldId === other.worldId) return true;
   // The street only stands in for a house that one region lacks and the other has.
   const standsIn = hit.kind === "street" && other.kind === "address" && other.key === hit.wantedKey;
@@ -28,7 +33,13 @@ function isSamePlace(hit, other) {
 
 /** Whether a district was found only because its name holds its city's: Lyon 03 for "Lyon". */
 function repeatsCity(hit, city) {
-  if (hit.kind !== "town" || hit.reachKm !== 0 || city.kind !== "town" || city.reachKm === 0) {
+  if (
+    hit.kind !== "town" ||
+    city.townRow ||
+    hit.reachKm !== 0 ||
+    city.kind !== "town" ||
+    city.reachKm === 0
+  ) {
     return false;
   }
   // The city also answers "Paris 15", as if that were a house number.
@@ -41,24 +52,37 @@ function repeatsCity(hit, city) {
   );
 }
 
-/** A correction goes below what fits as typed, unless its place is far likelier. */
-function rankOf(hit, hits) {
-  if (!hit.isCorrected) return hit.score;
-  const rivals = hits.filter(
-    (other) => !other.isGuess && other.likelihood > hit.likelihood - ABOUT_AS_LIKELY,
+/** The hits that go before this one, whatever their scores. */
+function rivalsOf(hit, hits, near) {
+  // A correction goes below what fits as typed, unless its place is far likelier.
+  if (hit.isCorrected) {
+    return hits.filter(
+      (other) => !other.isLoose && other.likelihood > hit.likelihood - ABOUT_AS_LIKELY,
+    );
+  }
+  // A place that nobody would drive to goes below its namesake, unless that is tiny beside it.
+  const isInReach = (place) => kmToNearest(place, near) < LONGEST_DRIVE_KM;
+  if (near.length === 0 || !hit.isWhole || isInReach(hit)) return [];
+  const isNamesake = (other) => other.isWhole && !other.isLoose && other.kind === hit.kind;
+  return hits.filter(
+    (other) => isNamesake(other) && other.score > hit.score - OUT_OF_REACH && isInReach(other),
   );
+}
+
+function rankOf(hit, hits, near) {
+  const rivals = rivalsOf(hit, hits, near);
   return rivals.length > 0
     ? Math.min(hit.score, Math.max(...rivals.map(({ score }) => score)) - 0.01)
     : hit.score;
 }
 
 /** The hits worth showing, best first. */
-export function shortlist(hits) {
-  const ranked = sortedBy(hits, (hit) => -rankOf(hit, hits));
+export function shortlist(hits, near) {
+  const ranked = sortedBy(hits, (hit) => -rankOf(hit, hits, near));
   const shown = [];
   for (const hit of ranked) {
     if (shown.length === MAX_RESULTS) break;
-    const keepsUp = hit.score > ranked[0].score - (hit.isGuess ? TRAILING.guess : TRAILING.asTyped);
+    const keepsUp = hit.score > ranked[0].score - (hit.isLoose ? TRAILING.loose : TRAILING.asTyped);
     if (keepsUp && !shown.some((other) => isSamePlace(hit, other) || repeatsCity(hit, other))) {
       shown.push(hit);
     }

@@ -5,6 +5,7 @@ import Stroke from "ol/style/Stroke.js";
 import Style from "ol/style/Style.js";
 import Text from "ol/style/Text.js";
 
+import { languageInUse } from "../../../services/locale";
 import { FONTS } from "../../../theme/fonts";
 import { PIN_SIZE } from "../Pin";
 import { zoomAt } from "./groundStyle";
@@ -57,7 +58,8 @@ export function townStyle(colors, obstacles, tileZoomAt) {
   const dot = new Circle({ radius: 2, fill: new Fill({ color: colors.village }) });
 
   return (feature, resolution) => {
-    const { kind, name, weight, tileZoom } = feature.getProperties();
+    const { kind, weight, tileZoom } = feature.getProperties();
+    const name = feature.get(`name:${languageInUse()}`) ?? feature.get("name");
     const at = feature.getGeometry().getCoordinates();
     if (tileZoom !== tileZoomAt(resolution) || !containsCoordinate(obstacles.shown, at)) return;
 

@@ -1,0 +1,38 @@
+import { fold } from "../../words.js";
+
+const JUST_BELOW = 0.5;
+
+const doubtsPostcode = ({ caveats = [] }) => caveats.some(({ code }) => code.endsWith("postcode"));
+const bestScoreOf = (hits) => Math.max(...hits.map(({ score }) => score));
+
+/** Whether a hit on the map accounts for all of an address, so that it need not be placed roughly. */
+export const answersAll = (hit) =>
+  hit.routable && hit.kind !== "town" && !hit.isAreaUnfinished && !doubtsPostcode(hit);
+
+/** The hits of the indexes and the `rough` ones as one list, without those that the others make moot. */
+export function besideRough(hits, rough) {
+  const sure = rough.filter(({ isGuess }) => !isGuess);
+  // "Main Street, Breckenridge" is in Breckenridge, whatever other Main Streets the map has.
+  const ignoresTown = ({ ignores = "" }) =>
+    sure.some(({ matchedName }) => ` ${fold(ignores)} `.includes(` ${matchedName} `));
+  // Such a town only happened to take the words of a street or a postcode.
+  const fitsByChance = (hit) =>
+    hit.wantedKey || hit.isAreaUnfinished || !hit.isWhole || doubtsPostcode(hit);
+  const isLesser = (hit) =>
+    hit.kind === "town" && (hit.ignores || (sure.length > 0 && fitsByChance(hit)));
+  const isPostcode = sure.some(({ kind }) => kind === "postcode");
+  const kept = hits.filter(
+    (hit) => !ignoresTown(hit) && !isLesser(hit) && (hit.routable || !isPostcode),
+  );
+
+  // What the map has in the typed town comes first, and so does a town that is called just what was typed.
+  const isOnMap = rough.some(({ routable }) => routable);
+  const isAddress = rough.some(({ kind }) => kind === "address");
+  const exact = kept.filter((hit) =>
+    hit.kind === "town"
+      ? isAddress && !hit.isCorrected && !fitsByChance(hit)
+      : answersAll(hit) && hit.namesArea && (!hit.isCorrected || isOnMap),
+  );
+  const lead = exact.length > 0 ? bestScoreOf(rough) - bestScoreOf(exact) + JUST_BELOW : 0;
+  return [...kept, ...rough.map((hit) => ({ ...hit, score: hit.score - Math.max(0, lead) }))];
+}
