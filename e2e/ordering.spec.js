@@ -107,6 +107,26 @@ test.describe("on a touch screen", () => {
   });
 });
 
+test("the fields take typing before the drag code comes, and lose nothing when it does", async ({
+  page,
+}) => {
+  const held = [];
+  await page.route("**/DraggableRows-*", (route) => held.push(route));
+  await openPlanner(page);
+  await choosePlace(page, "Start", A);
+  await page.keyboard.type(B.slice(0, 4));
+  const arrived = page.waitForEvent("requestfinished", (one) => one === held[0].request());
+  await held[0].continue();
+  await arrived;
+  await page.keyboard.type(B.slice(4), { delay: 50 });
+  await expect(field(page, "Destination")).toHaveValue(B);
+  await page.getByTestId("suggestion").first().click();
+  await expect(chosenRoute(page)).toBeVisible();
+
+  await dragRow(page, mouseDrag, "Start", "Destination");
+  await expectOrder(page, [B, A]);
+});
+
 test("a keyboard move is announced, and survives save, reload and Edit", async ({ page }) => {
   await expectSwap(page, () => grip(page, "Stop 1").press("ArrowDown"));
   await expect(page.getByRole("status").filter({ hasText: "to position 3 of 4" })).toContainText(B);

@@ -104,8 +104,11 @@ test("a real route is chosen on the map, and charged as it is shown", async ({ p
   await expectResult(page, `€${(kilometres / 10).toFixed(2)}`);
 });
 
-test("the sample's places can be tried with two taps", async ({ page }) => {
+test("the sample's places wait until they are asked for", async ({ page }) => {
   await openPlanner(page);
+  await expect(button(page, "Try the sample map")).toBeVisible();
+  await expect(page.getByText(/Gothenburg/)).toBeHidden();
+  await button(page, "Try the sample map").click();
   await expect(page.getByText(/roads for Gothenburg only/)).toBeVisible();
   await page.getByTestId("sample-place").first().click();
   await page.getByTestId("sample-place").first().click();

@@ -104,7 +104,7 @@ test("each option names its roads, and has its cost once there is a price", asyn
 test("Paris to Lyon by Dijon is an estimate, as far as the link", async ({ page }) => {
   await openPlanner(page);
   await planRoute(page, ["Paris", "Dijon", "Lyon"]);
-  await expect(chosenRoute(page)).toContainText(/About [\d.]+ km on main roads/);
+  await expect(chosenRoute(page)).toContainText(/About \d+ km on main roads/);
   await expect(page.getByText(/usually within \d+%/)).toBeVisible();
   await expect(page.getByTestId("guessed-link").first()).toBeAttached();
   await expect(liveFigure(page)).toContainText(/Estimate/i);
@@ -143,7 +143,7 @@ test("places that nothing joins are named, whatever empty stop lies between", as
   await button(page, "Add stop").click();
   await choosePlace(page, "Start", "Paris");
   await choosePlace(page, "Destination", "Honolulu");
-  await expect(page.getByRole("alert")).toHaveText(/leads to Honolulu.* from Paris/);
+  await expect(page.getByRole("alert")).toHaveText(/knows of no way to Honolulu.* from Paris/);
   await expect(button(page, "Type the distance")).toBeVisible();
   await expect(button(page, "Retry")).toBeHidden();
 });

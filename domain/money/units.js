@@ -70,8 +70,8 @@ export function convertPrice({ value, unit }, toUnit) {
 }
 
 /** A measured distance fixed at 0.1 of the user's unit, so that what is shown is what is charged. */
-export function fixDistance(kilometres, unit) {
-  return { value: roundShort(exact(kilometres.toFixed(6)).div(kmPer(unit)), 1), unit };
+export function fixDistance(kilometres, unit, decimals = 1) {
+  return { value: roundShort(exact(kilometres.toFixed(6)).div(kmPer(unit)), decimals), unit };
 }
 
 export const distanceInKm = ({ value, unit }) => exact(value).mul(kmPer(unit)).valueOf();

@@ -14,6 +14,7 @@ import {
   energyCostOn,
   keepTypedDistance,
   offerRoute,
+  optionsFrom,
   readDraft,
   removeWaypoint,
   reverseTrip,
@@ -92,6 +93,23 @@ describe("the chosen route", () => {
     assert.equal(uploadOf(saved(edited(estimated, [typeDistance, "465"]))).isEstimate, undefined);
   });
 
+  it("is charged in whole units when it is an estimate, but as it was where 2.0 saved it", () => {
+    const estimate = (km) => routeOf([km], { isEstimate: true });
+    const offered = (km) => edited(chosen, [chooseRoute, optionsFrom([estimate(km)])[0]]);
+    assert.deepEqual([851.14, 9.44].map(offered).map(restarted).map(charged), ["851", "9.4"]);
+    assert.equal(charged(edited(offered(851.14), [setDistanceUnit, "mi"])), "529");
+    assert.equal(charged(draftToEdit(saved(offered(851.14)), contextWith())), "851");
+    assert.equal(charged(edited(chosen, [chooseRoute, estimate(851.14)])), "851.1");
+  });
+
+  it("is an estimate on the link for as long as an end is approximate", () => {
+    const roughly = pick("Lyon", { place: { ...LYON.place, placedAt: "town" } });
+    const approximate = saved(edited(chosen, roughly));
+    assert.equal(uploadOf(approximate).isEstimate, true);
+    const pinned = edited(draftToEdit(approximate, contextWith()), pick("Lyon", LYON));
+    assert.equal(uploadOf(saved(pinned)).isEstimate, undefined);
+  });
+
   it("keeps an estimate's guessed links when its line is made smaller", () => {
     const line = Array.from({ length: 2000 }, (_, step) => ({ lat: step / 100, lng: step % 2 }));
     const guessed = [
@@ -156,6 +174,18 @@ describe("a typed distance", () => {
     const named = edited(unnamed, ...first, pick("end", LYON), pick("start", PARIS));
     assert.equal(charged(rerouted(named)), "470");
     assert.equal(charged(rerouted(edited(named, pick("end", NICE)))), "8");
+  });
+
+  it("typed first, also goes when an end that has only text is replaced or cleared", () => {
+    const unnamed = between(emptyWaypoint("start"), emptyWaypoint("end"));
+    const keys = ["L", "Lu", "L", "Ly", "Lyon"].map((text) => typeInto("end", text));
+    const named = edited(unnamed, [typeDistance, "470"], typeInto("start", "Paris"), ...keys);
+    assert.equal(charged(named), "470");
+    for (const text of ["Nice", "L", ""]) {
+      const changed = restarted(edited(named, typeInto("end", text)));
+      assert.equal(changed.isManual, false);
+      assert.equal(charged(edited(changed, typeInto("end", "Lyon"))), "470");
+    }
   });
 
   it("goes with a place that was only typed, as it is with no connection", () => {

@@ -1,10 +1,9 @@
 // What another route, or another order of the stops, would mean for a draft.
 import { exact, roundShort } from "../money/decimal.js";
-import { fixDistance } from "../money/units.js";
 import { applyEdit } from "./edits/index.js";
 import { acceptOrder } from "./edits/waypoints.js";
 import { readDraft } from "./readDraft.js";
-import { isShortestChoice, usualOption } from "./routeOptions.js";
+import { distanceOf, isShortestChoice, usualOption } from "./routeOptions.js";
 import { placedWaypoints, routeRequest } from "./waypoints.js";
 
 /** What fuel or charging would cost on an option; undefined until a vehicle and price say so. */
@@ -46,7 +45,7 @@ const brokenRides = (draft, device) =>
  */
 export function orderOffer(draft, { order, options, prefer }, device) {
   const { unit } = draft.manualDistance;
-  const shown = ({ distanceKm }) => exact(fixDistance(distanceKm, unit).value);
+  const shown = (option) => exact(distanceOf(option, unit).value);
   const savingOf = (option) => shown(draft.route).sub(shown(option));
   const usual = (prefersShortest) => usualOption(options, { ...draft, prefersShortest });
   const route = [usual(prefer === "shortest"), usual(true)].find((one) => savingOf(one).gt(0));

@@ -4,6 +4,7 @@ export * from "./edits/index.js";
 export * from "./entries.js";
 export * from "./entryUnits.js";
 export { missingFares } from "./fares.js";
+export * from "./knownPlaces.js";
 export { linkState } from "./link.js";
 export { withNamesake } from "./namesake.js";
 export * from "./newDraft.js";

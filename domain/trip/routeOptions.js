@@ -1,8 +1,34 @@
 import { typicalEstimateError } from "../geo/estimateError.js";
 import { decodeLine, dropUnseenPoints, simplifyPieces } from "../geo/line.js";
+import { fixDistance } from "../money/units.js";
 
-export const isSameRoute = (first, second) =>
-  first.distanceKm === second.distanceKm && first.durationMin === second.durationMin;
+// Under this many kilometres or miles, a whole one is too coarse even for an estimate.
+const LEAST_ROUNDED = 10;
+
+const figuresOf = ({ distanceKm, durationMin, isRounded }) => [distanceKm, durationMin, isRounded];
+
+/** What tells an option from every other for its places, be it stored or just found. */
+export const routeId = (route) => [route, ...route.legs].flatMap(figuresOf).join();
+
+export const isSameRoute = (first, second) => routeId(first) === routeId(second);
+
+const roundedIfEstimate = (stretch) =>
+  stretch.isEstimate ? { ...stretch, isRounded: true } : stretch;
+
+/** The router's answer as it is offered: each option once, and estimates without their decimals. */
+export function optionsFrom(answer) {
+  const options = answer.map((option) => ({
+    ...roundedIfEstimate(option),
+    legs: option.legs.map(roundedIfEstimate),
+  }));
+  return options.filter((option) => options.find((one) => isSameRoute(one, option)) === option);
+}
+
+/** The distance that a route, or a stretch of one, shows and charges. */
+export function distanceOf({ distanceKm, isRounded }, unit) {
+  const distance = fixDistance(distanceKm, unit);
+  return isRounded && distance.value >= LEAST_ROUNDED ? fixDistance(distanceKm, unit, 0) : distance;
+}
 
 /** An option's line in about `maxPoints` `points`, with the ranges of those that are `guessed`. */
 export function routeLine({ polyline, guessed = [] }, maxPoints) {
@@ -34,8 +60,13 @@ export const isShortestChoice = (route, options) =>
   options.every(({ distanceKm }) => route.distanceKm <= distanceKm) &&
   options.some(({ durationMin }) => durationMin < route.durationMin);
 
-/** The option that a draft starts with: the fastest, or the shortest, that is open on its day. */
+/**
+ * The option that a draft starts with: the one on the roads that it had, or else the fastest, or the
+ * shortest, that is open on its day.
+ */
 export function usualOption(options, { date, prefersShortest }) {
+  const kept = options.find(({ keepsRoads }) => keepsRoads !== undefined);
+  if (kept) return kept;
   const open = options.filter((option) => !isClosedOn(date, option));
   if (open.length === 0) return options[0];
   return prefersShortest ? shortestOption(open) : open[0];
@@ -54,5 +85,6 @@ export function joinLegs(legs) {
     ...{ distanceKm: total("distanceKm"), ferryKm: total("ferryKm") },
     durationMin: total("durationMin"),
     isEstimate: legs.some(({ isEstimate }) => isEstimate),
+    isRounded: legs.some(({ isRounded }) => isRounded),
   };
 }

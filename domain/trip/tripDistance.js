@@ -3,20 +3,22 @@ import { t } from "../language/index.js";
 import { exact, roundShort } from "../money/decimal.js";
 import { readDistance, readOdometer } from "../money/fields.js";
 import { checkedKm } from "../money/quantities.js";
-import { distanceInKm, doubleDistance, fixDistance } from "../money/units.js";
+import { distanceInKm, doubleDistance } from "../money/units.js";
 import { isBlankEntry, readQuantityEntry } from "./entries.js";
-import { whatRouteNeeds } from "./waypoints.js";
+import { distanceOf } from "./routeOptions.js";
+import { approximateWaypoints, whatRouteNeeds } from "./waypoints.js";
 
 const MEASURED_TOLERANCE = 0.2;
 
 /** A position along a tracked drive, as the decimal text that pickups and drop-offs use. */
 export const trackPosition = (kilometres) => kilometres.toFixed(3);
 
-/** Whether the distance that a trip charges is an estimate over main roads. */
-export const isEstimated = ({ route, isManual }) => Boolean(route?.isEstimate) && !isManual;
+/** Whether the distance that a trip charges is over main roads, or between approximate places. */
+export const isEstimated = ({ route, isManual, waypoints }) =>
+  Boolean(route) && !isManual && (route.isEstimate || approximateWaypoints(waypoints).length > 0);
 
-function measured(kilometres, unit, source) {
-  const distance = fixDistance(kilometres, unit);
+function measured(road, unit, source) {
+  const distance = distanceOf(road, unit);
   if (distance.value === "0") {
     throw new InputError(
       t("The distance is under 0.1 {unit}. Type the distance instead.", { unit }),
@@ -56,7 +58,8 @@ export function readOdometerPair({ odometer }, device) {
 
 function tracked(draft, device) {
   const readings = readOdometerPair(draft, device);
-  if (!readings) return measured(draft.drive?.distanceKm ?? 0, draft.manualDistance.unit, "gps");
+  if (!readings)
+    return measured(draft.drive ?? { distanceKm: 0 }, draft.manualDistance.unit, "gps");
 
   const error = readings.start.error ?? readings.end.error;
   if (error) throw error;
@@ -67,7 +70,7 @@ function chosenDistance(draft, device) {
   if (draft.isManual) return typed(draft, device);
   if (draft.kind === "tracked") return tracked(draft, device);
   if (!draft.route) throw new InputError(whatRouteNeeds(draft));
-  return measured(draft.route.distanceKm, draft.manualDistance.unit, "route");
+  return measured(draft.route, draft.manualDistance.unit, "route");
 }
 
 /**

@@ -21,6 +21,9 @@ export const usedWaypoints = (waypoints) =>
 /** The rows that have a place. The router's waypoints and legs are counted along these. */
 export const placedWaypoints = (waypoints) => waypoints.filter(({ place }) => place);
 
+/** The rows whose address is placed only at its postcode, district or town. */
+export const approximateWaypoints = (waypoints) => waypoints.filter(({ place }) => place?.placedAt);
+
 /** The waypoints as the car reaches them, the way home included. A route's legs lie between these. */
 export function visitsOf({ waypoints, wayHome }) {
   const out = usedWaypoints(waypoints);
@@ -68,8 +71,7 @@ export function routeRequest({ waypoints, wayHome, avoid }) {
   const placed = placedWaypoints(waypoints);
   return {
     waypoints: placed.map(({ place }) => ({ lat: place.lat, lng: place.lng })),
-    roundTrip: Boolean(wayHome),
-    ...(wayHome === "throughStops" && placed.length > 2 && { wayHome }),
+    ...(wayHome && { wayHome: placed.length > 2 ? wayHome : "straight" }),
     ...(avoid && { avoid }),
   };
 }

@@ -35,11 +35,16 @@ async function planning(page, stop) {
   await openApp(page);
   await stop("empty history");
   await openPlanner(page);
+  await button(page, "Try the sample map").click();
   await expect(page.getByTestId("sample-place").first()).toBeVisible();
   await stop("planner");
   await field(page, "Start").fill("kungs");
   await expect(page.getByTestId("suggestion").first()).toBeVisible();
   await stop("suggestions");
+  await button(page, "Set on the map").click();
+  await expect(button(page, "Use this spot")).toBeEnabled();
+  await stop("setting a pin");
+  await button(page, "Cancel").click();
   await planRoute(page, ["Linnégatan", "Kortedalavägen", "Hjalmar Brantingsgatan", "Delsjövägen"]);
   await checkbox(page, "There and back").click();
   await button(page, "Suggest a shorter order").click();

@@ -1,6 +1,6 @@
 import { z } from "zod";
 
-import { MAX_WAYPOINTS, pointSchema } from "#domain";
+import { LIMITS, MAX_WAYPOINTS, decodeLine, pointSchema } from "#domain";
 
 const tripFields = z.object({
   waypoints: z
@@ -26,7 +26,25 @@ const withWayHome = ({ roundTrip, wayHome, ...trip }) => ({
   wayHome: wayHome ?? (roundTrip ? "straight" : null),
 });
 
-export const tripSchema = tripFields.transform(withWayHome);
+// Room for a stored line, whose points take up to 12 characters each.
+const LONGEST_LINE = LIMITS.storedLinePoints * 16;
+
+const lineSchema = z
+  .string()
+  .max(LONGEST_LINE, { abort: true })
+  .regex(/^[?-~]*$/, "Give an encoded polyline.")
+  .transform(decodeLine)
+  .pipe(z.array(pointSchema));
+
+export const tripSchema = tripFields
+  .extend({
+    along: z
+      .array(lineSchema.nullable())
+      .max(2 * (MAX_WAYPOINTS - 1))
+      .optional()
+      .describe("For each leg, an encoded polyline of the roads to keep to, or null."),
+  })
+  .transform(withWayHome);
 
 const indexSchema = z.int().min(0);
 
@@ -77,6 +95,10 @@ export const routeOptionsSchema = z.array(
     offRoad: z
       .array(z.object({ waypoint: z.int(), distanceM: z.int() }))
       .describe("Waypoints that lie well away from where the route passes them."),
+    keepsRoads: z
+      .boolean()
+      .optional()
+      .describe("Only on the option that is nearest to `along`: whether it could follow it."),
   }),
 );
 

@@ -16,6 +16,7 @@ function storedRoute(option) {
     ...(via?.length > 0 && { via }),
     ...(closures?.length > 0 && { closures }),
     ...(isEstimate && { isEstimate, guessed }),
+    ...(option.isRounded && { isRounded: true }),
   };
 }
 

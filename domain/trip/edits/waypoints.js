@@ -7,6 +7,11 @@ import { chooseRoute } from "./route.js";
 
 const riders = (draft) => draft.participants.filter(({ rides }) => rides);
 
+const storedPlace = ({ label, town, lat, lng, placedAt }) => ({
+  ...{ label, town, lat, lng },
+  ...(placedAt && { placedAt }),
+});
+
 export function setWaypoint(draft, id, { text, place }) {
   const row = draft.waypoints.find((waypoint) => waypoint.id === id);
   if (row.place) draft.typedOver = { id, place: row.place };
@@ -15,7 +20,7 @@ export function setWaypoint(draft, id, { text, place }) {
   const found = place ?? (typedId === id && earlier.label === text ? earlier : null);
   if (found) delete draft.typedOver;
   row.text = text;
-  row.place = found && { label: found.label, town: found.town, lat: found.lat, lng: found.lng };
+  row.place = found && storedPlace(found);
 }
 
 export function arrangeWaypoints(draft, rows) {

@@ -4,7 +4,12 @@ import { pointSchema } from "../../geo/schemas.js";
 import { DISTANCE_UNITS } from "../../money/units.js";
 import { entry } from "./fields.js";
 
-const place = z.extend(pointSchema, { label: z.string(), town: z.nullable(z.string()) });
+const place = z.extend(pointSchema, {
+  label: z.string(),
+  town: z.nullable(z.string()),
+  /** Of an address that search could place only roughly: "postcode", "district" or "town". */
+  placedAt: z.optional(z.string()),
+});
 const month = z.int().check(z.gte(1), z.lte(12));
 
 const stretch = z.object({
@@ -12,6 +17,8 @@ const stretch = z.object({
   durationMin: z.number(),
   ferryKm: z.number(),
   isEstimate: z.optional(z.boolean()),
+  /** Shown and charged in whole kilometres or miles. An estimate that release 2.0 saved is not. */
+  isRounded: z.optional(z.boolean()),
 });
 
 const route = z.extend(stretch, {
@@ -23,6 +30,8 @@ const route = z.extend(stretch, {
   /** The first and last point of each part of the line that is no known road. */
   guessed: z.optional(z.array(z.tuple([z.int(), z.int()]))),
 });
+
+const along = z.optional(z.array(z.nullable(z.string())));
 
 /** The part of a trip's input that Plan Trip edits. */
 export const routeFields = {
@@ -39,8 +48,10 @@ export const routeFields = {
 export const routeMemory = {
   /** The latest first. */
   earlierRoutes: z.optional(
-    z.array(z.object({ key: z.string(), route, noFares: z.optional(z.array(z.string())) })),
+    z.array(z.object({ key: z.string(), route, along, noFares: z.optional(z.array(z.string())) })),
   ),
+  /** For each leg, the line that it took before the trip was turned round or got a way home. */
+  along,
   /** The user chose the shortest route, and gets the shortest for another way home too. */
   prefersShortest: z.optional(z.boolean()),
   /** The places that the typed distance is for. While they differ, the `distance` waits here. */

@@ -11,12 +11,15 @@ import { useEffect } from "react";
 
 import { findRoutes } from "../services/api/maps";
 
+const MOST_OPTIONS = 3;
+
 /** Answers are kept by what was asked, so a late one for an older order is never seen. */
 export function routesQuery(draft) {
   const request = routeRequest(draft);
+  const { along } = draft;
   return {
-    queryKey: ["routes", routeKey(draft)],
-    queryFn: ({ signal }) => findRoutes(request, signal),
+    queryKey: ["routes", routeKey(draft), along],
+    queryFn: ({ signal }) => findRoutes({ ...request, along }, signal),
     enabled: request !== null,
   };
 }
@@ -38,7 +41,7 @@ export function useRouteOptions({ draft, edit }) {
   // A chosen route stays even when the map has changed or cannot be reached.
   const route = draft.route && (found.find((one) => isSameRoute(one, draft.route)) ?? draft.route);
   return {
-    options: route && !found.includes(route) ? [route, ...found] : found,
+    options: route && !found.includes(route) ? [route, ...found].slice(0, MOST_OPTIONS) : found,
     chosen: draft.isManual ? null : route,
     isLoading: query.isFetching && needsRoute,
     error: needsRoute && !query.isFetching ? query.error : null,

@@ -1,5 +1,11 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query";
-import { applyOrder, orderOffer, orderRequest } from "@tripcost/domain";
+import {
+  applyEdit,
+  applyOrder,
+  arrangeWaypoints,
+  orderOffer,
+  orderRequest,
+} from "@tripcost/domain";
 import { useMemo } from "react";
 
 import { findShorterOrder } from "../services/api/maps";
@@ -17,7 +23,7 @@ export function useShorterOrder(draft, options) {
       const request = orderRequest(draft, options);
       const { order, savedKm } = await findShorterOrder(request);
       if (savedKm === 0) return null;
-      const reordered = { ...draft, waypoints: applyOrder(draft.waypoints, order) };
+      const reordered = applyEdit(draft, arrangeWaypoints, applyOrder(draft.waypoints, order));
       const found = await queries.fetchQuery(routesQuery(reordered));
       return { order, options: found, prefer: request.prefer };
     },

@@ -2,8 +2,9 @@ import { ridersAt, setWaypoint } from "@tripcost/domain";
 import { createContext, useState } from "react";
 
 import { useArrangement } from "./useArrangement";
+import { useWhereabouts } from "./useKnownPlaces";
 
-/** What the rows of waypoints share: which one is typed in, wants the focus, moves or may go. */
+/** What the rows of waypoints share: which one is typed in, wants the focus, moves, is pinned or may go. */
 export function useWaypointList(form, onTypeDistance) {
   const { draft, edit } = form;
   const arrangement = useArrangement(form);
@@ -11,11 +12,14 @@ export function useWaypointList(form, onTypeDistance) {
   const [wantedId, focusRow] = useState(null);
   const [movingId, setMovingId] = useState(null);
   const [leavingId, setLeavingId] = useState(null);
+  const [pinnedId, pin] = useState(null);
+  const near = useWhereabouts(draft.waypoints);
   const indexOf = (id) => draft.waypoints.findIndex((waypoint) => waypoint.id === id);
 
   return {
-    ...{ form, arrangement, activeId, wantedId, focusRow, onTypeDistance },
+    ...{ form, arrangement, activeId, wantedId, focusRow, pin, near, onTypeDistance },
     movingIndex: indexOf(movingId),
+    pinnedIndex: indexOf(pinnedId),
     leavingIndex: indexOf(leavingId),
     fill(id, row) {
       arrangement.clearStatus();

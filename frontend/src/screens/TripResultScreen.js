@@ -95,10 +95,7 @@ function TripResult({ trip, navigation, removing }) {
       {state !== "none" && <LinkCard {...{ trip, state }} />}
       <SharesCard {...{ trip, reading, rides }} />
       {isEstimated(input) && (
-        <EstimateNotice
-          route={input.route}
-          onTypeDistance={() => openSteps({ typeDistance: true })}
-        />
+        <EstimateNotice input={input} onTypeDistance={() => openSteps({ typeDistance: true })} />
       )}
       <AppText variant="small" tone="secondary" style={styles.disclaimer}>
         {t(

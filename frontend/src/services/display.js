@@ -1,5 +1,12 @@
 // How figures are written. Nothing here computes an amount.
-import { CONSUMPTION_UNITS, fixDistance, isEstimated, minorDigits, t } from "@tripcost/domain";
+import {
+  CONSUMPTION_UNITS,
+  distanceOf,
+  fixDistance,
+  isEstimated,
+  minorDigits,
+  t,
+} from "@tripcost/domain";
 
 import { fromDay, toDay } from "./calendarDay";
 import { deviceLocale, writingLocale } from "./locale";
@@ -128,8 +135,9 @@ export function showTripDay({ date, kind }) {
 }
 
 /** A route or one of its legs. */
-export function showStretch({ distanceKm, ferryKm, durationMin, isEstimate }, unit) {
+export function showStretch(stretch, unit) {
+  const { ferryKm, durationMin, isEstimate } = stretch;
   const ferry =
     ferryKm > 0 ? ` ${t("+ {distance} by ferry", { distance: showKm(ferryKm, unit) })}` : "";
-  return `${showLength(fixDistance(distanceKm, unit), isEstimate)}${ferry} · ${showDuration(durationMin)}`;
+  return `${showLength(distanceOf(stretch, unit), isEstimate)}${ferry} · ${showDuration(durationMin)}`;
 }

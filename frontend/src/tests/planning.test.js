@@ -101,7 +101,7 @@ test("a trip beyond the map is estimated by itself, and Retry asks again after a
 test("places that nothing joins are both named, with no Retry", async () => {
   beyondTheMap(() => refusal(422, "no_route", { waypoint: 0, leg: [0, 1] }));
   await planRoute();
-  const message = "No road or ferry leads out of Gothenburg, Sweden towards Växjö, Sweden.";
+  const message = "The app knows of no way out of Gothenburg, Sweden towards Växjö, Sweden.";
   expect(await screen.findByText(message)).toBeOnTheScreen();
   expect(screen.queryByRole("button", { name: "Retry" })).toBeNull();
 });

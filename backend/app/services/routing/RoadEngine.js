@@ -25,12 +25,18 @@ const toLocation = (point) => ({
   search_filter: { exclude_ferry: true, exclude_tunnel: true },
 });
 
+// The heading picks the carriageway, and the radius lets that be the one beside the point.
+const toPassedLocation = ({ heading, ...point }) => ({
+  ...toEnginePoint(point),
+  ...{ type: "through", heading, radius: 100, search_cutoff: FARTHEST_ROAD_M },
+});
+
 /** The engine's request for the ways to drive from one point to another. */
-export const legRequest = (from, to, { costs, avoidedPoints } = {}) => ({
+export const legRequest = (from, to, { costs, avoidedPoints, through = [] } = {}) => ({
   costing: "auto",
   costing_options: costs && { auto: costs },
   exclude_locations: avoidedPoints?.map(toEnginePoint),
-  locations: [from, to].map(toLocation),
+  locations: [toLocation(from), ...through.map(toPassedLocation), toLocation(to)],
   alternates: 2,
   directions_type: "maneuvers",
 });

@@ -1,6 +1,6 @@
 import polyline from "@mapbox/polyline";
 
-import { haversineKm } from "#domain";
+import { KM_PER_DEGREE, haversineKm, kmPerDegreeEast } from "#domain";
 
 import { ApiError } from "../../core/ApiError.js";
 import { keepsClear } from "./avoiding.js";
@@ -14,6 +14,18 @@ const NO_WAY_CODES = [154, 170, 171, 442];
 
 // The way round one closed pass may lead over the next.
 const MOST_DETOURS = 4;
+
+const costsOf = ({ tolls, ferries }) =>
+  tolls || ferries
+    ? { ...(tolls && { use_tolls: 0 }), ...(ferries && { use_ferry: 0 }) }
+    : undefined;
+
+/** A corner of a line, with the compass `heading` in which the line passes it. */
+function withHeading({ point, before, after }) {
+  const east = (after.lng - before.lng) * kmPerDegreeEast(point.lat);
+  const degrees = (Math.atan2(east, (after.lat - before.lat) * KM_PER_DEGREE) * 180) / Math.PI;
+  return { ...point, heading: Math.round(degrees + 360) % 360 };
+}
 
 function toLegOption({ summary, legs: [{ shape, maneuvers }] }) {
   const ferryKm = maneuvers
@@ -54,9 +66,7 @@ export class Router {
   /** The ways to drive from one point to another; none where the map has no way. */
   async leg(from, to, { avoid, signal }) {
     const { tolls, ferries } = avoid;
-    let costs;
-    if (tolls || ferries)
-      costs = { ...(tolls && { use_tolls: 0 }), ...(ferries && { use_ferry: 0 }) };
+    let costs = costsOf(avoid);
     let options = await this.#options(from, to, { costs, signal });
 
     // Those costs are only a preference, which a long enough detour outweighs. A ban comes second,
@@ -67,6 +77,12 @@ export class Router {
       if (clear.length > 0) [options, costs] = [clear, banning];
     }
     return [...options, ...(await this.#openDetour(from, to, options, { costs, signal }))];
+  }
+
+  /** The way that passes `corners` of a line in its direction, if one keeps clear of `avoid`. */
+  async legThrough(from, to, corners, { avoid, signal }) {
+    const wishes = { costs: costsOf(avoid), through: corners.map(withHeading), signal };
+    return (await this.#options(from, to, wishes)).filter((option) => keepsClear(option, avoid));
   }
 
   roadsOf({ shape }, signal) {

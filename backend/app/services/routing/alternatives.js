@@ -1,7 +1,7 @@
 import { totalOf } from "./legTotals.js";
 import { tableApart } from "./overlap.js";
 
-const MOST_OPTIONS = 3;
+export const MOST_OPTIONS = 3;
 // An alternative takes at most this many times as long as the fastest option…
 const SLOWEST_RATIO = 1.5;
 // …and leaves each other option's roads for this share of the trip, or for `ENOUGH_APART_KM`.
@@ -10,11 +10,13 @@ const ENOUGH_APART_KM = 20;
 // A trip home through eight stops has 3^18 picks. Past this many steps, the best so far will do.
 const MOST_STEPS = 100_000;
 
+export const leastApartKm = (tripKm) => Math.min(tripKm * SHARE_APART, ENOUGH_APART_KM);
+
 /**
  * Of all ways to pick one option a leg, the one with the least `field` that takes at most
- * `mostSeconds` and differs from each chosen trip by `leastApartKm`.
+ * `mostSeconds` and differs from each chosen trip by `leastKm`.
  */
-function bestDifferent(legOptions, chosen, field, { mostSeconds, leastApartKm, apart }) {
+function bestDifferent(legOptions, chosen, field, { mostSeconds, leastKm, apart }) {
   const chosenIndexes = legOptions.map((options, leg) =>
     chosen.map((trip) => options.indexOf(trip[leg])),
   );
@@ -33,7 +35,7 @@ function bestDifferent(legOptions, chosen, field, { mostSeconds, leastApartKm, a
     if (cost + (leastCost[leg] ?? 0) >= best.cost) return;
     if (seconds + (leastSeconds[leg] ?? 0) > mostSeconds) return;
     if (leg === legOptions.length) {
-      if (apartKm.every((km) => km > leastApartKm)) best = { cost, trip: [...picks] };
+      if (apartKm.every((km) => km > leastKm)) best = { cost, trip: [...picks] };
       return;
     }
     legOptions[leg].forEach((option, index) => {
@@ -48,20 +50,20 @@ function bestDifferent(legOptions, chosen, field, { mostSeconds, leastApartKm, a
 
 export const fastestTrip = (legOptions) => legOptions.map(([fastest]) => fastest);
 
-const openTrip = (legOptions) =>
+export const openTrip = (legOptions) =>
   legOptions.map((options) => options.find(({ closures }) => !closures?.length) ?? options[0]);
 
 /**
- * Up to three whole trips, fastest first, from each leg's options (also fastest first). After the
+ * Up to `most` whole trips, fastest first, from each leg's options (also fastest first). After the
  * fastest comes one that is open all year, however long it takes; then the shortest, since it costs
  * least; and then the quickest that really differ.
  */
-export function composeTrips(legOptions) {
+export function composeTrips(legOptions, most = MOST_OPTIONS) {
   const fastest = fastestTrip(legOptions);
   const fastestKm = totalOf(fastest, "distanceKm");
   const limits = {
     mostSeconds: totalOf(fastest, "seconds") * SLOWEST_RATIO,
-    leastApartKm: Math.min(fastestKm * SHARE_APART, ENOUGH_APART_KM),
+    leastKm: leastApartKm(fastestKm),
     apart: legOptions.map(tableApart),
   };
 
@@ -70,7 +72,7 @@ export function composeTrips(legOptions) {
   if (open.some((option, leg) => option !== fastest[leg])) trips.push(open);
   const shortest = bestDifferent(legOptions, trips, "distanceKm", limits);
   if (shortest && totalOf(shortest, "distanceKm") < fastestKm) trips.push(shortest);
-  while (trips.length < MOST_OPTIONS) {
+  while (trips.length < most) {
     const next = bestDifferent(legOptions, trips, "seconds", limits);
     if (!next) break;
     trips.push(next);

@@ -1,5 +1,6 @@
 // A source of legs has:
 // - `leg(from, to, wishes)`, the ways between two points;
+// - `legThrough(from, to, corners, wishes)`, for a leg that is no estimate;
 // - `whyNoLeg(waypoints, [from, to], signal)`, for when there are none;
 // - `roadsOf(option, signal)`, for an option that does not come with its `roads`.
 
@@ -20,5 +21,6 @@ export const estimatedLegs = (router, estimates) => ({
   async whyNoLeg(waypoints, [from, to], signal) {
     return { isolated: (await estimates.nearRoad(waypoints[from], signal)) ? to : from };
   },
+  legThrough: (...request) => router.legThrough(...request),
   roadsOf: (option, signal) => router.roadsOf(option, signal),
 });

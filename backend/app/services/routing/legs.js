@@ -48,6 +48,12 @@ export class LegFinder {
     return this.#found.get(key);
   }
 
+  /** The detailed map's way for a leg that passes these corners of a line, in its direction. */
+  optionsThrough(leg, through) {
+    const [from, to] = leg.map((index) => this.#waypoints[index]);
+    return this.#inTurn(() => this.#source.legThrough(from, to, through, this.#wishes));
+  }
+
   /** Gives the options their `roads`. That takes an engine call each, so ask only for those shown. */
   async nameRoads(options) {
     const name = async (option) => {

@@ -3,9 +3,10 @@ import polyline from "@mapbox/polyline";
 import { haversineKm } from "#domain";
 
 import { ApiError } from "../../core/ApiError.js";
-import { composeTrips, fastestTrip } from "./alternatives.js";
+import { fastestTrip } from "./alternatives.js";
 import { figuresOf } from "./legTotals.js";
 import { LegFinder, legsOf } from "./legs.js";
+import { offeredTrips } from "./offeredTrips.js";
 import { nameTrips } from "./roadNames.js";
 
 // A house behind its garden is nearer than this.
@@ -66,12 +67,13 @@ export async function planRoutes(source, request, caller) {
     const message = "The waypoints are all the same place, so there is nothing to drive.";
     throw new ApiError(422, "same_place", message);
   }
-  const trips = composeTrips(legOptions);
+  const { trips, kept } = await offeredTrips(finder, request, legs, legOptions);
   await finder.nameRoads(trips.flat());
   const names = nameTrips(trips);
   return trips.map((trip, index) => ({
     ...toRouteOption(trip),
     via: names[index],
     offRoad: offRoadWaypoints(waypoints, legs, trip),
+    ...(trip === kept?.trip && { keepsRoads: kept.isKept }),
   }));
 }

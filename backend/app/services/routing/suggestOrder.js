@@ -2,14 +2,13 @@ import { haversineKm } from "#domain";
 
 import { leastBy } from "../../core/ordering.js";
 import { composeTrips, fastestTrip } from "./alternatives.js";
+import { lengthOf } from "./corridor.js";
 import { figuresOf, roundKm, roundMinutes } from "./legTotals.js";
 import { LegFinder, legsOf } from "./legs.js";
 import { shortestOrder } from "./shortestOrder.js";
 
 // The app shows distances to a tenth.
 const LEAST_SAVING_KM = 0.1;
-
-const lengthOf = ({ distanceKm, ferryKm }) => distanceKm + ferryKm;
 
 // For each kind of route that a driver may prefer: its option for one leg, and for a whole trip.
 const PREFERENCES = {

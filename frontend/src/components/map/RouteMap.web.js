@@ -1,11 +1,11 @@
 import { useEffect, useState } from "react";
 
-import { useLazyModule } from "../../hooks/useLazyModule";
 import { onReconnect } from "../../services/api/queryClient";
 import RouteDrawing from "./RouteDrawing";
+import { useTileMaps } from "./web/useTileMaps";
 
 function MapOrDrawing(props) {
-  const library = useLazyModule("map", () => import("./web/TileMap"));
+  const library = useTileMaps();
   // A failure is remembered for these places only, so that other places get another try.
   const places = JSON.stringify(props.pins);
   const [failedPlaces, setFailedPlaces] = useState(null);

@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { isBlank, t } from "@tripcost/domain";
+import { useState } from "react";
 
 import { fetchCoverage } from "../../services/api/maps";
 import AppText from "../ui/AppText";
@@ -8,13 +9,14 @@ import Card from "../ui/Card";
 import Row from "../ui/Row";
 import PlanningProblem from "./PlanningProblem";
 
-/** With only the sample map loaded, says where there are roads and offers places to try. */
+/** With only the sample map loaded, offers its places to whoever asks. */
 export default function CoverageHint({ list: { form, fill, onTypeDistance } }) {
   const { data, error, refetch } = useQuery({
     queryKey: ["coverage"],
     queryFn: ({ signal }) => fetchCoverage(signal),
     staleTime: 0,
   });
+  const [isOpen, setIsOpen] = useState(false);
   const { waypoints } = form.draft;
   // Once something is typed, the search or the route reports the same failure.
   if (error && waypoints.every(({ text }) => isBlank(text))) {
@@ -25,6 +27,11 @@ export default function CoverageHint({ list: { form, fill, onTypeDistance } }) {
 
   const toFill = waypoints.find(({ place }) => !place);
   if (!data?.sampleOnly || !toFill) return null;
+  if (!isOpen) {
+    return (
+      <Button variant="link" label={t("Try the sample map")} onPress={() => setIsOpen(true)} />
+    );
+  }
   const isUnused = ({ label }) => !waypoints.some(({ place }) => place?.label === label);
   return (
     <Card>

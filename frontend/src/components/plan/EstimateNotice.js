@@ -4,10 +4,10 @@ import Button from "../ui/Button";
 import Notice from "../ui/Notice";
 import { describeEstimate } from "./routeWords";
 
-/** Says that the route's distance is an estimate and how good, with the way to replace it. */
-export default function EstimateNotice({ route, onTypeDistance }) {
+/** Says that the distance of a trip's or a draft's `input` is an estimate, and how good. */
+export default function EstimateNotice({ input, onTypeDistance }) {
   return (
-    <Notice message={describeEstimate(route)}>
+    <Notice message={describeEstimate(input)}>
       <Button variant="link" label={t("Type the distance")} onPress={onTypeDistance} />
     </Notice>
   );

@@ -3,11 +3,10 @@ import { useEffect, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { usePlaceSearch } from "../../hooks/usePlaceSearch";
-import { space } from "../../theme";
 import { hideKeyboard } from "../layout/keyboard";
-import AppText from "../ui/AppText";
 import RoundButton from "../ui/RoundButton";
 import TextField from "../ui/TextField";
+import PlaceHelp from "./PlaceHelp";
 import PlaceSuggestions from "./PlaceSuggestions";
 import { useRowInput } from "./rowHooks";
 
@@ -20,11 +19,12 @@ export default function PlaceField({ list, index, label, grip }) {
   const { waypoints } = list.form.draft;
   const { id, text, place } = waypoints[index];
   const input = useRowInput({ wantsFocus: list.wantedId === id, hasPlace: Boolean(place) });
-  const [highlighted, setHighlighted] = useState(0);
+  const [steppedTo, setSteppedTo] = useState(null);
   const [isSubmitted, setIsSubmitted] = useState(false);
   const isSearching = list.activeId === id && !place && !isBlank(text);
-  const near = waypoints.flatMap((other) => (other.place ? [other.place] : []));
-  const search = usePlaceSearch(isSearching ? text : "", near);
+  const search = usePlaceSearch(isSearching ? text : "", list.near);
+  // Enter takes what is highlighted, and a guess is that only once an arrow key has moved to it.
+  const highlighted = steppedTo ?? (search.places[0]?.isGuess ? -1 : 0);
 
   function choose(found) {
     if (found.waypoint !== undefined) return list.arrangement.replace(search.places);
@@ -35,7 +35,7 @@ export default function PlaceField({ list, index, label, grip }) {
   }
 
   function type(typed) {
-    setHighlighted(0);
+    setSteppedTo(null);
     setIsSubmitted(false);
     list.activate(id);
     list.fill(id, { text: typed, place: null });
@@ -47,11 +47,13 @@ export default function PlaceField({ list, index, label, grip }) {
     if (key === "Escape") list.activate(null);
     if (!(key in KEY_STEPS) || count === 0) return;
     event.preventDefault();
-    setHighlighted((highlighted + KEY_STEPS[key] + count) % count);
+    setIsSubmitted(false);
+    setSteppedTo(highlighted < 0 ? 0 : (highlighted + KEY_STEPS[key] + count) % count);
   }
 
   // Enter waits for the answer to the whole text, and never takes one for half of it.
-  const submitted = isSubmitted && search.isCurrent && search.places[highlighted];
+  const lit = search.places[highlighted];
+  const submitted = isSubmitted && (search.isCurrent || lit?.kind === "known") && lit;
   useEffect(() => {
     if (submitted) choose(submitted);
   });
@@ -95,11 +97,7 @@ export default function PlaceField({ list, index, label, grip }) {
           onTypeDistance={list.onTypeDistance}
         />
       )}
-      {!isSearching && !place && !isBlank(text) && !list.form.draft.isManual && (
-        <AppText variant="small" tone="warning" style={styles.note}>
-          {t("Tap to choose a place from the list.")}
-        </AppText>
-      )}
+      <PlaceHelp {...{ list, index, label }} onChoose={choose} />
     </>
   );
 }
@@ -107,5 +105,4 @@ export default function PlaceField({ list, index, label, grip }) {
 const styles = StyleSheet.create({
   line: { flexDirection: "row", alignItems: "center" },
   field: { flex: 1 },
-  note: { paddingTop: space.xxs, paddingLeft: space.sm },
 });

@@ -9,11 +9,13 @@ import Notice from "../ui/Notice";
 import OptionRow from "../ui/OptionRow";
 import Waiting from "../ui/Waiting";
 import PlanningProblem from "./PlanningProblem";
+import { describePlacing } from "./routeWords";
 
 // A link or a code that names no place. Its message says what to paste instead.
 const UNREADABLE = 422;
 
 const ICONS = {
+  known: "clock-rotate-left",
   town: "city",
   street: "road",
   address: "house",
@@ -30,16 +32,37 @@ const PlaceNote = ({ note }) =>
     </AppText>
   );
 
-function Suggestions({ search: { places, isCurrent, error, retry }, highlighted, ...on }) {
+export function Suggestion({ place, ...row }) {
+  const notes = [
+    place.isGuess && t("Only a guess. Tap it if it is right."),
+    describePlacing(place),
+    showCaveats(place.caveats),
+  ];
+  return (
+    <OptionRow
+      icon={ICONS[place.kind] ?? "location-dot"}
+      title={place.name}
+      detail={place.detail}
+      {...row}
+    >
+      <PlaceNote note={notes.filter(Boolean).join(" ")} />
+    </OptionRow>
+  );
+}
+
+function SearchProblem({ search: { error, retry }, onTypeDistance }) {
+  if (error.status === UNREADABLE) return <Notice tone="warning" message={error.message} />;
+  return <PlanningProblem error={error} onRetry={retry} onTypeDistance={onTypeDistance} />;
+}
+
+function Suggestions({ search: { places, isCurrent, error }, highlighted, onChoose }) {
   useAnnouncement(
     isCurrent &&
       places.length > 0 &&
       t("{count, plural, one {# suggestion} other {# suggestions}}", { count: places.length }),
   );
-  if (error?.status === UNREADABLE) return <Notice tone="warning" message={error.message} />;
-  if (error)
-    return <PlanningProblem error={error} onRetry={retry} onTypeDistance={on.onTypeDistance} />;
   if (places.length === 0) {
+    if (error) return null;
     if (!isCurrent) return <Waiting label={t("Searching…")} />;
     return <Notice message={t("No place matches. Try the town's name, or paste coordinates.")} />;
   }
@@ -51,25 +74,21 @@ function Suggestions({ search: { places, isCurrent, error, retry }, highlighted,
         icon="route"
         title={t("Use these {count} places", { count: places.length })}
         detail={places.map(({ label }, index) => `${index + 1}. ${label}`).join("\n")}
-        onPress={() => on.onChoose(places[0])}
+        onPress={() => onChoose(places[0])}
       >
         <PlaceNote note={showCaveats(places.flatMap(({ caveats }) => caveats ?? []))} />
       </OptionRow>
     );
   }
   return places.map((place, index) => (
-    <OptionRow
-      key={`${place.label} ${place.lat}`}
+    <Suggestion
+      key={`${place.label} ${place.lat} ${place.lng}`}
       testID="suggestion"
-      icon={ICONS[place.kind] ?? "location-dot"}
-      title={place.name}
-      detail={place.detail}
+      place={place}
       lit={index === highlighted}
       ref={index === highlighted && index > 0 ? bringIntoView : undefined}
-      onPress={() => on.onChoose(place)}
-    >
-      <PlaceNote note={showCaveats(place.caveats)} />
-    </OptionRow>
+      onPress={() => onChoose(place)}
+    />
   ));
 }
 
@@ -77,6 +96,7 @@ export default function PlaceSuggestions(props) {
   return (
     <View style={styles.list}>
       <Suggestions {...props} />
+      {props.search.error && <SearchProblem {...props} />}
     </View>
   );
 }

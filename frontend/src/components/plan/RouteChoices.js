@@ -1,4 +1,4 @@
-import { setAvoid, t } from "@tripcost/domain";
+import { isEstimated, routeId, setAvoid, t } from "@tripcost/domain";
 import { StyleSheet, View } from "react-native";
 
 import { space } from "../../theme";
@@ -38,7 +38,7 @@ export default function RouteChoices({
         <View role="radiogroup" aria-label={t("Route")}>
           {options.map((option) => (
             <RouteOption
-              key={`${option.distanceKm} ${option.durationMin}`}
+              key={routeId(option)}
               {...{ form, option, options }}
               checked={option === chosen}
               onPress={() => choose(option)}
@@ -59,7 +59,7 @@ export default function RouteChoices({
         </Row>
       )}
       <Notice tone="warning" message={chosen && routeWarnings(chosen, draft).join(" ")} />
-      {chosen?.isEstimate && <EstimateNotice route={chosen} onTypeDistance={onTypeDistance} />}
+      {isEstimated(draft) && <EstimateNotice input={draft} onTypeDistance={onTypeDistance} />}
     </Card>
   );
 }

@@ -1,4 +1,4 @@
-import { applyOrder, placedWaypoints, routeKey, t } from "@tripcost/domain";
+import { applyOrder, placedWaypoints, routeId, routeKey, t } from "@tripcost/domain";
 
 import { useShorterOrder } from "../../hooks/useShorterOrder";
 import { showDistance, showDuration } from "../../services/display";
@@ -50,6 +50,6 @@ export default function ShorterOrder({ draft, options, onAccept }) {
   const { route, waypoints, isManual } = draft;
   if (!route || isManual || placedWaypoints(waypoints).length < FEWEST_WAYPOINTS) return null;
   // The key drops a suggestion as soon as the places or the route it was for have changed.
-  const key = `${routeKey(draft)} ${route.distanceKm}`;
+  const key = `${routeKey(draft)} ${routeId(route)}`;
   return <Suggestion key={key} {...{ draft, options, onAccept }} />;
 }

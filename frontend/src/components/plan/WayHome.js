@@ -1,7 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
 import {
   applyEdit,
-  fixDistance,
+  distanceOf,
   isMidway,
   setThereAndBack,
   setWayHome,
@@ -28,10 +28,7 @@ function Way({ form: { draft, edit }, wayHome, disabled }) {
   return (
     <OptionRow
       title={ways()[wayHome]}
-      detail={
-        route &&
-        showLength(fixDistance(route.distanceKm, draft.manualDistance.unit), route.isEstimate)
-      }
+      detail={route && showLength(distanceOf(route, draft.manualDistance.unit), route.isEstimate)}
       checked={draft.wayHome === wayHome}
       disabled={disabled}
       onPress={() => edit(setWayHome, wayHome)}

@@ -1,23 +1,20 @@
-import { t } from "@tripcost/domain";
 import { useMemo } from "react";
+import { View } from "react-native";
 
 import { useLazyModule } from "../../hooks/useLazyModule";
 import { WaypointListContext } from "../../hooks/useWaypointList";
-import Waiting from "../ui/Waiting";
+import { useDragCode } from "./rowHooks";
 import WaypointRow from "./WaypointRow";
 
 const renderRow = ({ item }) => <WaypointRow key={item} id={item} />;
 
-/** The rows. If the drag code cannot be fetched they still move, by their grips' buttons. */
+/** The rows. Until the drag code comes, or if it never does, they move, by their grips' buttons. */
 export default function WaypointList({ list, scrollRef }) {
-  const {
-    data: drag,
-    isLoading,
-    isFetched,
-  } = useLazyModule("drag", () => import("./DraggableRows"));
+  const code = useLazyModule("drag", () => import("./DraggableRows"));
+  const { drag, isWaiting, plainRows } = useDragCode(code);
   const order = list.form.draft.waypoints.map(({ id }) => id).join();
   const ids = useMemo(() => order.split(","), [order]);
-  if (isLoading && !isFetched) return <Waiting label={t("Opening the planner…")} />;
+  if (isWaiting) return null;
 
   return (
     <WaypointListContext value={{ ...list, Handle: drag?.Handle }}>
@@ -29,7 +26,7 @@ export default function WaypointList({ list, scrollRef }) {
           onDrop={list.arrangement.move}
         />
       ) : (
-        ids.map((item) => renderRow({ item }))
+        <View {...plainRows}>{ids.map((item) => renderRow({ item }))}</View>
       )}
     </WaypointListContext>
   );

@@ -9,6 +9,7 @@ import Card from "../ui/Card";
 import ConfirmDialog from "../ui/ConfirmDialog";
 import Notice from "../ui/Notice";
 import Row from "../ui/Row";
+import PinDialog from "./PinDialog";
 import ShorterOrder from "./ShorterOrder";
 import WayHome from "./WayHome";
 import WaypointList from "./WaypointList";
@@ -92,6 +93,7 @@ export default function WaypointsCard({ list, options, scrollRef }) {
         <ShorterOrder draft={draft} options={options} onAccept={arrangement.reorder} />
       </View>
       <RemovalQuestion list={list} />
+      {list.pinnedIndex >= 0 && <PinDialog list={list} />}
     </Card>
   );
 }

@@ -1,7 +1,13 @@
 // What the planner says about routes.
-import { estimateErrorOf, placedWaypoints, t } from "@tripcost/domain";
+import {
+  approximateWaypoints,
+  distanceOf,
+  estimateErrorOf,
+  placedWaypoints,
+  t,
+} from "@tripcost/domain";
 
-import { showDuration, showKm, showMonthName } from "../../services/display";
+import { showDistance, showDuration, showKm, showMonthName } from "../../services/display";
 
 export function showVia([first, second] = []) {
   if (!first) return null;
@@ -10,7 +16,7 @@ export function showVia([first, second] = []) {
 
 /** An option's `title` and `detail`. */
 export function describeOption(option, unit) {
-  const distance = showKm(option.distanceKm, unit);
+  const distance = showDistance(distanceOf(option, unit));
   const [time, via] = [showDuration(option.durationMin), showVia(option.via)];
   if (!option.isEstimate) return { title: `${distance} · ${time}`, detail: via };
   return {
@@ -52,7 +58,26 @@ export function describeClosure({ road, fromMonth, toMonth }) {
     : t("A road is closed from {from} to {to}.", { from, to });
 }
 
-export function describeEstimate(route) {
+/** How roughly an address is placed; nothing for a place that is exact. */
+export function describePlacing(place) {
+  if (!place?.placedAt) return null;
+  if (place.placedAt === "postcode") return t("Approximate: placed at its postcode.");
+  return place.placedAt === "district"
+    ? t("Approximate: placed at its district.")
+    : t("Approximate: placed at its town.");
+}
+
+/** The measured errors hold only between places that are known exactly. */
+function describeAccuracy({ route, waypoints }) {
+  const count = approximateWaypoints(waypoints).length;
+  if (count > 0) {
+    return [
+      t(
+        "{count, plural, one {One place is only approximate, so the distance may be well off.} other {# places are only approximate, so the distance may be well off.}}",
+        { count },
+      ),
+    ];
+  }
   const { percent, mostPercent, rough } = estimateErrorOf(route);
   return [
     rough ? t("The distance is a rough estimate.") : t("The distance is an estimate."),
@@ -60,8 +85,15 @@ export function describeEstimate(route) {
       percent,
       mostPercent,
     }),
+  ];
+}
+
+export function describeEstimate(input) {
+  const { route } = input;
+  return [
+    ...describeAccuracy(input),
     route.guessed?.length > 0 && t("Dotted lines are guesses, not roads."),
-    !route.hasToll && t("There may be tolls."),
+    route.isEstimate && !route.hasToll && t("There may be tolls."),
   ]
     .filter(Boolean)
     .join(" ");
@@ -77,6 +109,8 @@ export function routeWarnings(route, { waypoints, avoid, manualDistance: { unit 
     }),
   );
   return [
+    route.keepsRoads === false &&
+      t("The roads that you chose could not be kept all the way. This route is the nearest."),
     avoid?.tolls && route.hasToll && t("No way without a toll was found."),
     avoid?.ferries && route.ferryKm > 0 && t("No way without a ferry was found."),
     ...gaps,
@@ -86,11 +120,13 @@ export function routeWarnings(route, { waypoints, avoid, manualDistance: { unit 
 /** The backend counts only the rows that have a place, so its numbers are turned into names. */
 export function describeRouteError(error, waypoints) {
   const placed = placedWaypoints(waypoints);
+  if (error.code === "same_place" && approximateWaypoints(placed).length > 0)
+    return t("These addresses are too close to tell apart. Move their pins, or type the distance.");
   if (error.code === "same_place")
     return t("These are all the same place. There is nothing to drive.");
   if (error.code !== "no_route" || !error.leg) return error.message;
   const [from, to] = error.leg.map((index) => placed[index].text);
   return error.waypoint === error.leg[0]
-    ? t("No road or ferry leads out of {from} towards {to}.", { from, to })
-    : t("No road or ferry leads to {to} from {from}.", { to, from });
+    ? t("The app knows of no way out of {from} towards {to}.", { from, to })
+    : t("The app knows of no way to {to} from {from}.", { to, from });
 }

@@ -25,6 +25,9 @@ export function useRowInput({ wantsFocus, hasPlace }) {
   return input;
 }
 
+/** A phone has the `drag` code in its bundle, so its rows wait the moment that it takes to start. */
+export const useDragCode = ({ data, isFetched }) => ({ drag: data, isWaiting: !isFetched });
+
 // With gesture-handler 2 on iOS, a grid that has been off screen can come back with its drag stuck.
 export function useGridKey() {
   const navigation = useNavigation();

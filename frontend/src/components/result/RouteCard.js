@@ -5,7 +5,7 @@ import { showStretch } from "../../services/display";
 import { showVisit } from "../../services/rideWords";
 import { space } from "../../theme";
 import Pin from "../map/Pin";
-import { describeClosure, showVia } from "../plan/routeWords";
+import { describeClosure, describePlacing, showVia } from "../plan/routeWords";
 import AppText from "../ui/AppText";
 import Card from "../ui/Card";
 import Notice from "../ui/Notice";
@@ -45,6 +45,11 @@ export default function RouteCard({ input }) {
                 <AppText testID="waypoint">
                   {visit.isOnWayHome ? showVisit(visit) : visit.waypoint.text}
                 </AppText>
+                {visit.waypoint.place?.placedAt && !visit.isOnWayHome && (
+                  <AppText variant="small" tone="warning">
+                    {describePlacing(visit.waypoint.place)}
+                  </AppText>
+                )}
                 {route?.legs[index] && (
                   <AppText variant="small" tone="secondary">
                     {describeLeg(index)}

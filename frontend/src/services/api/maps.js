@@ -1,3 +1,5 @@
+import { optionsFrom } from "@tripcost/domain";
+
 import { callBackend } from "./http";
 
 // The detailed map does not join the places, or there is none. Main roads still may.
@@ -5,10 +7,10 @@ const BEYOND_THE_MAP = ["off_map", "no_route", "too_far", "no_map", "routing_una
 
 const dataOf = async (call) => (await call).data;
 
-/** `near` holds the trip's other waypoints, which rank the results. */
-export function findPlaces(text, near, signal) {
+/** Places around the points in `near` rank first, and all are named in the language `lang`. */
+export function findPlaces(text, { near = [], lang }, signal) {
   const nearText = near.map(({ lat, lng }) => `${lat},${lng}`).join(";");
-  const query = { q: text, ...(nearText && { near: nearText }) };
+  const query = { q: text, lang, ...(nearText && { near: nearText }) };
   return dataOf(callBackend("/places", { query, signal }));
 }
 
@@ -24,6 +26,7 @@ async function askOrEstimate(ending, body, signal) {
   }
 }
 
-export const findRoutes = (body, signal) => askOrEstimate("", body, signal);
+export const findRoutes = async (body, signal) =>
+  optionsFrom(await askOrEstimate("", body, signal));
 
 export const findShorterOrder = (body, signal) => askOrEstimate("/order", body, signal);

@@ -14,7 +14,7 @@ const refusalsByCode = () => ({
   routing_unavailable: t("This server cannot plan routes at the moment."),
   same_place: t("The places are all the same, so there is nothing to drive."),
   off_map: t("The map has no road near one of the places."),
-  no_route: t("No road or ferry joins these places."),
+  no_route: t("The app knows of no way between these places."),
   too_far: t("Two of the places are too far apart. Add a stop between them."),
   short_link: t(
     "A shortened link does not say where it leads. Open it, then paste the full address, or type the place.",

@@ -1,4 +1,4 @@
-// A logged error fails its test, and so does React's warning of an update outside `act`.
+// A logged error or warning fails its test: React's of a repeated key, or of an update outside `act`.
 import { format } from "node:util";
 
 let logged = [];
@@ -15,11 +15,12 @@ function refuseLoggedErrors() {
 }
 
 export function watchConsole() {
-  console.error = function keep(...parts) {
+  function keep(...parts) {
     const entry = new Error(format(...parts));
     Error.captureStackTrace(entry, keep);
     logged.push(entry);
-  };
+  }
+  Object.assign(console, { error: keep, warn: keep });
   afterEach(refuseLoggedErrors);
   afterAll(refuseLoggedErrors);
 }

@@ -7,6 +7,7 @@ export const camera = {
   animateCamera: jest.fn(),
   animateToRegion: jest.fn(),
   fitToCoordinates: jest.fn(),
+  getCamera: jest.fn(),
   setCamera: jest.fn(),
 };
 

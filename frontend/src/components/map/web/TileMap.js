@@ -1,29 +1,26 @@
 import { t } from "@tripcost/domain";
-import { useEffect, useMemo, useRef } from "react";
+import { useEffect, useRef } from "react";
 import { createPortal } from "react-dom";
 import { StyleSheet, View } from "react-native";
 
-import { useColors, useScheme } from "../../../theme";
-import { mapColors } from "../../../theme/mapColors";
 import { PIN_SIZE } from "../Pin";
 import RouteShapes from "../RouteShapes";
 import { EVEN_INSET, pictureNamed } from "../shapes";
 import MapButtons, { BUTTONS_SIZE } from "./MapButtons";
 import { useTileMap } from "./useTileMap";
 
+// One download holds both maps.
+export { default as PinTiles } from "./PinTiles";
+
 const DRAG_PIXELS = 4;
 const PAST_BUTTONS = BUTTONS_SIZE[0] + PIN_SIZE / 2 + 4;
 
 /** RouteMap on our backend's tiles. `onFailure` is called when one does not come. */
 export default function TileMap({ label = t("Map"), inset = EVEN_INSET, onFailure, ...shapes }) {
-  const scheme = useScheme();
-  const land = useColors().raised;
-  const colors = useMemo(() => ({ ...mapColors[scheme], land }), [scheme, land]);
   const padding = [inset.top, Math.max(inset.right, PAST_BUTTONS), inset.bottom, inset.left];
-  const { map, frame, place, showAll, ...buttons } = useTileMap({
+  const { map, frame, place, colors, showAll, ...buttons } = useTileMap({
     shapes,
     padding,
-    colors,
     onFailure,
   });
 
@@ -58,7 +55,7 @@ export default function TileMap({ label = t("Map"), inset = EVEN_INSET, onFailur
         testID="tile-map"
         tabIndex={0}
         {...pictureNamed(label)}
-        style={[StyleSheet.absoluteFill, styles.picture, { backgroundColor: land }]}
+        style={[StyleSheet.absoluteFill, styles.picture, { backgroundColor: colors.land }]}
       />
       {frame &&
         createPortal(

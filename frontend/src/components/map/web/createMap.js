@@ -73,11 +73,11 @@ export function createMap() {
   return { map, tiles, ground, names, tileZoomAt };
 }
 
-/** One finger and the bare wheel are left to the page, so that it scrolls past the map. */
-export const gestures = (duration) => [
+/** Unless the map `ownsPage`, one finger and the bare wheel are left to the page, to scroll past it. */
+export const gestures = (duration, ownsPage) => [
   new DragPan({
     condition({ originalEvent: { pointerType, button } }) {
-      return pointerType === "mouse" ? button === 0 : this.getPointerCount() === 2;
+      return pointerType === "mouse" ? button === 0 : ownsPage || this.getPointerCount() === 2;
     },
   }),
   new PinchZoom({ duration }),
@@ -85,7 +85,7 @@ export const gestures = (duration) => [
   // A pinch on a trackpad comes as the wheel with Ctrl, on a Mac too.
   new MouseWheelZoom({
     duration,
-    condition: (event) => event.originalEvent.ctrlKey || platformModifierKeyOnly(event),
+    condition: (event) => ownsPage || event.originalEvent.ctrlKey || platformModifierKeyOnly(event),
   }),
   new KeyboardPan({ duration }),
   new KeyboardZoom({ duration }),

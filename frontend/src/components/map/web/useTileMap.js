@@ -5,15 +5,12 @@ import { fromLonLat } from "ol/proj.js";
 import { useEffect, useEffectEvent, useState } from "react";
 import { flushSync } from "react-dom";
 
-import { useReducedMotion } from "../../../hooks/useReducedMotion";
 import { PIN_SIZE } from "../Pin";
 import { EVEN_INSET, pointsOf } from "../shapes";
-import { createMap, gestures } from "./createMap";
-import { groundStyle } from "./groundStyle";
 import { BUTTONS_SIZE } from "./MapButtons";
 import { townStyle } from "./townStyle";
+import { useBaseMap } from "./useBaseMap";
 
-const MOVE_MS = 200;
 const CLOSEST_FIT = 15;
 
 /** Longitudes are taken from `origin`, so a line across 180° stays in one piece. */
@@ -46,11 +43,10 @@ function useCamera(map) {
  * Keeps a map fitted to the `shapes`, inside `padding`, until the user moves it. `place` gives a
  * point's pixel in the current frame.
  */
-export function useTileMap({ shapes, padding, colors, onFailure }) {
-  const [{ map, tiles, ground, names, tileZoomAt }] = useState(createMap);
+export function useTileMap({ shapes, padding, onFailure }) {
+  const { map, names, tileZoomAt, colors, duration, zoomBy } = useBaseMap({ onFailure });
   const [fitted, setFitted] = useState(null);
   const camera = useCamera(map);
-  const duration = useReducedMotion() ? 0 : MOVE_MS;
   const view = map.getView();
 
   const { line = [], alternatives = [], pins } = shapes;
@@ -97,19 +93,6 @@ export function useTileMap({ shapes, padding, colors, onFailure }) {
     return () => unByKey(listener);
   }, [map, scene, colors]);
 
-  useEffect(() => ground.setStyle(groundStyle(colors)), [ground, colors]);
-
-  useEffect(() => {
-    map.getInteractions().extend(gestures(duration));
-    return () => map.getInteractions().clear();
-  }, [map, duration]);
-
-  const fail = useEffectEvent(onFailure);
-  useEffect(() => {
-    const listener = tiles.on("tileloaderror", fail);
-    return () => unByKey(listener);
-  }, [tiles]);
-
   function place(point) {
     const [x, y] = project(point);
     return {
@@ -127,7 +110,8 @@ export function useTileMap({ shapes, padding, colors, onFailure }) {
     frame: camera,
     place,
     isMoved,
-    zoomBy: (steps) => view.animate({ zoom: view.getZoom() + steps, duration }),
+    colors,
+    zoomBy,
     showAll: () => fit({ duration }),
   };
 }
