@@ -12,7 +12,7 @@ const EXTENSIONS = [".tsx", ".ts", ".js"];
 
 // What Expo's own bundler tells the code.
 const environment = {
-  NODE_ENV: "production",
+  NODE_ENV: process.env.NODE_ENV,
   EXPO_OS: "web",
   EXPO_PUBLIC_API_URL: process.env.EXPO_PUBLIC_API_URL ?? "",
   APP_MANIFEST: JSON.stringify({ name: app.name }),

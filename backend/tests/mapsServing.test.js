@@ -3,7 +3,6 @@ import { execFileSync } from "node:child_process";
 import fs from "node:fs";
 import path from "node:path";
 import { describe, it } from "node:test";
-import { fileURLToPath } from "node:url";
 
 import { unzipSync } from "fflate";
 
@@ -130,30 +129,31 @@ describe("a map that cannot be written", () => {
   });
 });
 
-describe("a map that release 1.0 built", () => {
-  // Its `maps/` after `map:add south-latest.osm.pbf`, less the 83 MB index of the world's towns.
-  const FIXTURE = fileURLToPath(new URL("fixtures/maps-1.0.zip", import.meta.url));
-
-  function oldDataDir() {
+describe("a map that an earlier release built", () => {
+  // Its `maps/` after `map:add south-latest.osm.pbf`, less the index of the world's towns.
+  function oldDataDir(release = "1.0") {
+    const fixture = new URL(`fixtures/maps-${release}.zip`, import.meta.url);
     const dataDir = temporaryFolder();
-    for (const [name, bytes] of Object.entries(unzipSync(fs.readFileSync(FIXTURE)))) {
+    for (const [name, bytes] of Object.entries(unzipSync(fs.readFileSync(fixture)))) {
       fs.mkdirSync(path.dirname(inMaps(dataDir, name)), { recursive: true });
       fs.writeFileSync(inMaps(dataDir, name), bytes);
     }
     return dataDir;
   }
 
-  it("gets a new index at the first start, and takes more regions", async (test) => {
-    const dataDir = oldDataDir();
-    const backend = await serveFor(test, { DATA_DIR: dataDir });
-    await until(async () => (await backend.find("Paris")).status === 200);
-    await assertServesSouth(backend);
-    assert.doesNotMatch(backend.output(), /Building the road network/);
+  for (const release of ["1.0", "2.0"]) {
+    it(`of ${release} gets a new index at the first start, and takes more regions`, async (test) => {
+      const dataDir = oldDataDir(release);
+      const backend = await serveFor(test, { DATA_DIR: dataDir });
+      await until(async () => (await backend.find("Paris")).status === 200);
+      await assertServesSouth(backend);
+      assert.doesNotMatch(backend.output(), /Building the road network/);
 
-    await addNorth(dataDir);
-    await until(() => reachesNorth(backend));
-    assert.deepEqual(namesIn(dataDir), ["South", "North"]);
-  });
+      await addNorth(dataDir);
+      await until(() => reachesNorth(backend));
+      assert.deepEqual(namesIn(dataDir), ["South", "North"]);
+    });
+  }
 
   it("still routes where its index cannot be renewed, and says what to do", async (test) => {
     const dataDir = oldDataDir();

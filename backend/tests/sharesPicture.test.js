@@ -51,6 +51,18 @@ describe("the link's picture", () => {
     assert.doesNotMatch(body, /class="guessed"/);
   });
 
+  test("names towns in its reader's language", async () => {
+    const polyline = lineBetween({ lat: 48.14, lng: 11.58 }, { lat: 50.94, lng: 6.96 });
+    const url = `/s/${(await api.newLink({ ...TRIP, polyline })).id}`;
+    for (const [language, name] of Object.entries({ de: "München", en: "Munich" })) {
+      const { body } = await backend.server.inject({
+        url,
+        headers: { "accept-language": language },
+      });
+      assert.ok(body.includes(`>${name}</text>`), language);
+    }
+  });
+
   test("dots the line of an estimate", async () => {
     const trip = { ...TRIP, polyline: lineBetween(PARIS, LYON), isEstimate: true };
     assert.match((await open(`/s/${(await api.newLink(trip)).id}`)).body, /class="guessed"/);

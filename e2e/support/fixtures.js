@@ -19,8 +19,8 @@ export const test = base.extend({
   baseURL: ({ backend }, use) => use(backend.url),
 
   /**
-   * Fails the test if a watched browser had an uncaught error or called anything but the backend.
-   * A test that starts another backend names it with `guard.allow(url)`.
+   * Fails the test if a watched browser had an uncaught error or called anything but the backend,
+   * or with `FAIL_ON_WARNINGS` logged one. A test that starts another backend names it with `guard.allow(url)`.
    */
   guard: async ({ backend }, use) => {
     const allowed = new Set([backend.url]);
@@ -32,13 +32,19 @@ export const test = base.extend({
         context.on("weberror", (event) =>
           errors.push(event.error().stack || event.error().message),
         );
+        context.on("console", (message) => {
+          // The browser's own notes, such as of a failed request, have no arguments.
+          const isLogged = process.env.FAIL_ON_WARNINGS && message.args().length > 0;
+          if (isLogged && ["error", "warning"].includes(message.type()))
+            errors.push(message.text());
+        });
         context.on("request", (request) => requested.add(request.url()));
       },
     });
     const outside = [...requested].filter(
       (url) => !url.startsWith("data:") && !allowed.has(new URL(url).origin),
     );
-    expect(errors, "uncaught errors in the page").toEqual([]);
+    expect(errors, "errors and warnings in the page").toEqual([]);
     expect(outside, "requests to anything but the backend").toEqual([]);
   },
 

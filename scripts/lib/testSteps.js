@@ -12,6 +12,8 @@ import { buildWeb } from "./webBuild.js";
 
 const NODE_TEST_FOLDERS = ["domain", "backend", "scripts"];
 
+const WARNING_SPECS = ["chosenRoute", "pins", "places", "routes"].map((name) => `${name}.spec`);
+
 const TEST_PURCHASE_TEXT = "It unlocks Pro on this device";
 
 // Hermes ships no compiler for Linux on Arm.
@@ -65,9 +67,22 @@ export async function prepareBrowserRun() {
   if (!process.env.WEB_DIR) await buildWeb();
 }
 
+const runPlaywright = (args, options) =>
+  runTool("@playwright/test", ["test", "--config", "e2e/playwright.config.js", ...args], options);
+
 async function browser({ args }) {
   await prepareBrowserRun();
-  await runTool("@playwright/test", ["test", "--config", "e2e/playwright.config.js", ...args]);
+  await runPlaywright(args);
+}
+
+/** The released React warns of nothing, so these tests run again on its development build. */
+async function warnings({ args }) {
+  const outDir = fromRoot(".cache", "web-with-warnings");
+  await ensureBrowser();
+  await buildWeb({ outDir, fast: true, warnings: true });
+  await runPlaywright(args.length > 0 ? args : WARNING_SPECS, {
+    env: { WEB_DIR: outDir, FAIL_ON_WARNINGS: "1" },
+  });
 }
 
 async function install(source, print) {
@@ -90,6 +105,7 @@ export const STEPS = {
   app: ({ args }) => runJest(args),
   bundles,
   browser,
+  warnings,
   tarball: ({ print }) => install("tarball", print),
   "git-url": ({ print }) => install("git", print),
 };
@@ -100,7 +116,7 @@ const planned = (names) => names.map((name) => [name, (print) => STEPS[name]({ a
 async function runAll(...more) {
   // First, or the browser tests and the tarball could both be building the web app.
   await runSteps([["web build", prepareBrowserRun]]);
-  await runSteps(planned(["node", "app", "browser"]), {
+  await runSteps(planned(["node", "app", "browser", "warnings"]), {
     beside: planned(["lint", "messages", "bundles", ...more]),
   });
 }

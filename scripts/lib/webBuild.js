@@ -29,10 +29,17 @@ const STAMP = ".fingerprint";
 const isReplaceable = (folder) =>
   !existsSync(folder) || readdirSync(folder).length === 0 || existsSync(path.join(folder, STAMP));
 
-/** Builds the web app into `outDir`, unless the build there is of the same sources. */
-export async function buildWeb({ outDir = fromRoot("frontend", "dist"), fast = false } = {}) {
+/**
+ * Builds the web app into `outDir`, unless the build there is of the same sources. With `warnings`
+ * it has React's development build, since the released one warns of nothing.
+ */
+export async function buildWeb({
+  outDir = fromRoot("frontend", "dist"),
+  fast = false,
+  warnings = false,
+} = {}) {
   const inlined = Object.entries(process.env).filter(([name]) => name.startsWith("EXPO_PUBLIC_"));
-  const expected = fingerprint(INPUTS, { fast, inlined: inlined.sort() });
+  const expected = fingerprint(INPUTS, { fast, warnings, inlined: inlined.sort() });
   const stamp = path.join(outDir, STAMP);
   if (isStamped(stamp, expected)) return;
   if (!isReplaceable(outDir)) {
@@ -45,7 +52,7 @@ export async function buildWeb({ outDir = fromRoot("frontend", "dist"), fast = f
     await cp(fromRoot("frontend", "public"), staging, { recursive: true });
     await runTool("rolldown", ["--config", "--dir", staging, "--logLevel", "warn"], {
       cwd: fromRoot("frontend"),
-      env: { ...EXPO_ENVIRONMENT, NODE_ENV: "production" },
+      env: { ...EXPO_ENVIRONMENT, NODE_ENV: warnings ? "development" : "production" },
     });
     // This file is loaded before any package is installed, and that one needs some.
     const { writeServiceWorker } = await import("./offlineApp.js");

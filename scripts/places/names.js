@@ -25,8 +25,10 @@ function localNames(postalPlaces) {
   for (const { name, namesake } of postalPlaces) {
     if (namesake) names.get(namesake)?.push(name) ?? names.set(namesake, [name]);
   }
+  const holds = (name, part) => ` ${fold(name)} `.includes(` ${fold(part)} `);
+  // The post's names have lost what stood in brackets: Frankfurt (Oder).
   const isListed = (town) =>
-    names.get(town).some((name) => ` ${fold(name)} `.includes(` ${fold(town.name)} `));
+    names.get(town).some((name) => holds(name, town.name.replace(/ \(.*/, "")));
   // A village's other names are mostly its neighbours'.
   const renamed = [...names.keys()].filter((town) => town.population > 20_000 && !isListed(town));
   return new Map(renamed.map((town) => [town, mostCommon(names.get(town))]));

@@ -55,7 +55,7 @@ export const placesSchema = z.array(
     detail: z.string(),
     town: z.string().nullable().describe("The town alone, for a trip's title."),
     kind: z.enum(["town", "street", "address", "poi", "postcode", "coordinates"]),
-    countryCode: z.string().optional().describe("As in ISO 3166-1: SE."),
+    country: z.string().optional().describe("Its code in ISO 3166-1, such as SE."),
     ...pointSchema.shape,
     routable: z.boolean().describe("Whether the road map reaches this place."),
     placedAt: z

@@ -7,8 +7,9 @@ import { chooseRoute } from "./route.js";
 
 const riders = (draft) => draft.participants.filter(({ rides }) => rides);
 
-const storedPlace = ({ label, town, lat, lng, placedAt }) => ({
+const storedPlace = ({ label, town, lat, lng, country, placedAt }) => ({
   ...{ label, town, lat, lng },
+  ...(country && { country }),
   ...(placedAt && { placedAt }),
 });
 

@@ -7,6 +7,8 @@ import { entry } from "./fields.js";
 const place = z.extend(pointSchema, {
   label: z.string(),
   town: z.nullable(z.string()),
+  /** As in ISO 3166-1. Places that release 2.0 stored have none. */
+  country: z.optional(z.string()),
   /** Of an address that search could place only roughly: "postcode", "district" or "town". */
   placedAt: z.optional(z.string()),
 });

@@ -2,7 +2,6 @@ import { useMutation } from "@tanstack/react-query";
 import { haversineKm } from "@tripcost/domain";
 
 import { findPlaces } from "../services/api/maps";
-import { languageInUse } from "../services/locale";
 
 // With no connection, a pin that has moved no farther is taken to be in the same town.
 const SAME_TOWN_KM = 5;
@@ -14,12 +13,13 @@ async function placeAt(centre, name, earlier) {
   const [lat, lng] = [centre.lat, east].map((degrees) => degrees.toFixed(DECIMALS));
   const point = { lat: Number(lat), lng: Number(lng) };
   const coordinates = `${lat}, ${lng}`;
-  const [found] = await findPlaces(coordinates, { lang: languageInUse() }).catch(() => []);
+  const [found] = await findPlaces(coordinates, []).catch(() => []);
   const nearby = earlier && haversineKm(earlier, point) < SAME_TOWN_KM ? earlier : null;
   return {
     ...point,
     label: name.trim() || (found?.label ?? coordinates),
     town: (found ?? nearby)?.town ?? null,
+    country: (found ?? nearby)?.country,
   };
 }
 

@@ -1,5 +1,5 @@
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { findKnownPlaces, repeatsPlace } from "@tripcost/domain";
+import { findKnownPlaces, placeForEnter, repeatsPlace } from "@tripcost/domain";
 
 import { findPlaces } from "../services/api/maps";
 import { languageInUse } from "../services/locale";
@@ -23,12 +23,11 @@ export function asSuggestion(place) {
 export function usePlaceSearch(text, near) {
   const wanted = text.trim();
   const asked = useDebounced(wanted, TYPING_PAUSE_MS);
-  const lang = languageInUse();
   const query = useQuery({
-    queryKey: ["places", asked, near, lang],
+    queryKey: ["places", asked, near, languageInUse()],
     queryFn: async ({ signal }) => ({
       text: asked,
-      places: await findPlaces(asked, { near, lang }, signal),
+      places: await findPlaces(asked, near, signal),
     }),
     enabled: asked !== "" && wanted !== "",
     placeholderData: keepPreviousData,
@@ -40,13 +39,16 @@ export function usePlaceSearch(text, near) {
   const known = useKnownPlaces();
   const used = wanted ? findKnownPlaces(known, wanted).slice(0, MOST_KNOWN) : [];
   const found = isRelated && !query.error ? query.data.places : [];
+  const places = [
+    ...used.map(asSuggestion),
+    ...found.filter((place) => !used.some((one) => repeatsPlace(place, one))),
+  ];
+  const isCurrent = answered === wanted && !query.isPlaceholderData;
+  const error = wanted ? query.error : null;
   return {
-    places: [
-      ...used.map(asSuggestion),
-      ...found.filter((place) => !used.some((one) => repeatsPlace(place, one))),
-    ],
-    isCurrent: answered === wanted && !query.isPlaceholderData,
-    error: wanted ? query.error : null,
+    ...{ places, isCurrent, error },
+    forEnter: placeForEnter(places, wanted),
+    isSettled: isCurrent || (Boolean(error) && asked === wanted),
     retry: () => query.refetch(),
   };
 }

@@ -1,8 +1,7 @@
-import { ridersAt, setWaypoint } from "@tripcost/domain";
+import { placedWaypoints, ridersAt, setWaypoint } from "@tripcost/domain";
 import { createContext, useState } from "react";
 
 import { useArrangement } from "./useArrangement";
-import { useWhereabouts } from "./useKnownPlaces";
 
 /** What the rows of waypoints share: which one is typed in, wants the focus, moves, is pinned or may go. */
 export function useWaypointList(form, onTypeDistance) {
@@ -13,7 +12,7 @@ export function useWaypointList(form, onTypeDistance) {
   const [movingId, setMovingId] = useState(null);
   const [leavingId, setLeavingId] = useState(null);
   const [pinnedId, pin] = useState(null);
-  const near = useWhereabouts(draft.waypoints);
+  const near = placedWaypoints(draft.waypoints).map(({ place }) => place);
   const indexOf = (id) => draft.waypoints.findIndex((waypoint) => waypoint.id === id);
 
   return {

@@ -134,10 +134,13 @@ export function showTripDay({ date, kind }) {
   return `${showDate(fromDay(date))} · ${kind === "tracked" ? t("Tracked") : untracked}`;
 }
 
+export const showFerryKm = ({ ferryKm, isRounded }, unit) =>
+  showDistance(distanceOf({ distanceKm: ferryKm, isRounded }, unit));
+
 /** A route or one of its legs. */
 export function showStretch(stretch, unit) {
   const { ferryKm, durationMin, isEstimate } = stretch;
   const ferry =
-    ferryKm > 0 ? ` ${t("+ {distance} by ferry", { distance: showKm(ferryKm, unit) })}` : "";
+    ferryKm > 0 ? ` ${t("+ {distance} by ferry", { distance: showFerryKm(stretch, unit) })}` : "";
   return `${showLength(distanceOf(stretch, unit), isEstimate)}${ferry} · ${showDuration(durationMin)}`;
 }

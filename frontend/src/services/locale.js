@@ -19,5 +19,8 @@ export function setWritingLocale(language, tag) {
 
 export const languageInUse = () => writing.language;
 
+/** The language that places are named in, with the region that they are likeliest in: "de-AT". */
+export const placesLocale = () => [languageInUse(), deviceRegion()].filter(Boolean).join("-");
+
 /** The locale in which numbers and dates are shown. Typing always follows the device. */
 export const writingLocale = () => writing.tag ?? deviceLocale().languageTag;

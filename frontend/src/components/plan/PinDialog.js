@@ -4,6 +4,7 @@ import { Modal, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { usePinning } from "../../hooks/usePinning";
+import { usePinView } from "../../hooks/usePinView";
 import { column, space, themedStyles } from "../../theme";
 import PinMap from "../map/PinMap";
 import AppText from "../ui/AppText";
@@ -11,17 +12,9 @@ import Button from "../ui/Button";
 import ErrorText from "../ui/ErrorText";
 import RoundButton from "../ui/RoundButton";
 import TextField from "../ui/TextField";
+import Waiting from "../ui/Waiting";
 
 const LONGEST_NAME = 200;
-
-// How many degrees of latitude the map opens on.
-const SPANS = { place: 0.03, area: 0.4, world: 90 };
-const MIDDLE_OF_WORLD = { lat: 40, lng: -20 };
-
-function firstView(place, [near]) {
-  if (place) return { ...place, span: SPANS.place };
-  return near ? { ...near, span: SPANS.area } : { ...MIDDLE_OF_WORLD, span: SPANS.world };
-}
 
 /** An address keeps its text. A town's name, or coordinates, would be wrong for the new spot. */
 function firstName({ text, place }) {
@@ -37,7 +30,7 @@ export default function PinDialog({ list }) {
   const index = list.pinnedIndex;
   const row = waypoints[index];
   const title = t("{role} on the map", { role: waypointRole(index, waypoints.length) });
-  const [view] = useState(() => firstView(row.place, list.near));
+  const view = usePinView(row.place, list.near);
   const [name, setName] = useState(() => firstName(row));
   const [isMapShown, setIsMapShown] = useState(false);
   const map = useRef(null);
@@ -75,13 +68,17 @@ export default function PinDialog({ list }) {
           />
         </View>
         <View style={styles.fill}>
-          <PinMap
-            ref={map}
-            label={t("Move the map until the pin is on the spot.")}
-            view={view}
-            pinLabel={String(index + 1)}
-            onReady={() => setIsMapShown(true)}
-          />
+          {view ? (
+            <PinMap
+              ref={map}
+              label={t("Move the map until the pin is on the spot.")}
+              view={view}
+              pinLabel={String(index + 1)}
+              onReady={() => setIsMapShown(true)}
+            />
+          ) : (
+            <Waiting label={t("Fetching the map…")} />
+          )}
         </View>
         <View style={styles.part}>
           <AppText variant="small" tone="secondary">

@@ -24,7 +24,7 @@ export default function PlaceField({ list, index, label, grip }) {
   const isSearching = list.activeId === id && !place && !isBlank(text);
   const search = usePlaceSearch(isSearching ? text : "", list.near);
   // Enter takes what is highlighted, and a guess is that only once an arrow key has moved to it.
-  const highlighted = steppedTo ?? (search.places[0]?.isGuess ? -1 : 0);
+  const highlighted = steppedTo ?? search.forEnter;
 
   function choose(found) {
     if (found.waypoint !== undefined) return list.arrangement.replace(search.places);
@@ -52,8 +52,7 @@ export default function PlaceField({ list, index, label, grip }) {
   }
 
   // Enter waits for the answer to the whole text, and never takes one for half of it.
-  const lit = search.places[highlighted];
-  const submitted = isSubmitted && (search.isCurrent || lit?.kind === "known") && lit;
+  const submitted = isSubmitted && search.isSettled && search.places[highlighted];
   useEffect(() => {
     if (submitted) choose(submitted);
   });

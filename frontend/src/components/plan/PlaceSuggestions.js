@@ -32,9 +32,9 @@ const PlaceNote = ({ note }) =>
     </AppText>
   );
 
-export function Suggestion({ place, ...row }) {
+export function Suggestion({ place, isFirst, ...row }) {
   const notes = [
-    place.isGuess && t("Only a guess. Tap it if it is right."),
+    isFirst && place.isGuess && t("Only a guess. Tap it if it is right."),
     describePlacing(place),
     showCaveats(place.caveats),
   ];
@@ -85,6 +85,7 @@ function Suggestions({ search: { places, isCurrent, error }, highlighted, onChoo
       key={`${place.label} ${place.lat} ${place.lng}`}
       testID="suggestion"
       place={place}
+      isFirst={index === 0}
       lit={index === highlighted}
       ref={index === highlighted && index > 0 ? bringIntoView : undefined}
       onPress={() => onChoose(place)}

@@ -8,7 +8,7 @@ import WaypointRow from "./WaypointRow";
 
 const renderRow = ({ item }) => <WaypointRow key={item} id={item} />;
 
-/** The rows. Until the drag code comes, or if it never does, they move, by their grips' buttons. */
+/** The rows. Until the drag code comes, or if it never does, they move by their grips' buttons. */
 export default function WaypointList({ list, scrollRef }) {
   const code = useLazyModule("drag", () => import("./DraggableRows"));
   const { drag, isWaiting, plainRows } = useDragCode(code);

@@ -7,7 +7,13 @@ import {
   t,
 } from "@tripcost/domain";
 
-import { showDistance, showDuration, showKm, showMonthName } from "../../services/display";
+import {
+  showDistance,
+  showDuration,
+  showFerryKm,
+  showKm,
+  showMonthName,
+} from "../../services/display";
 
 export function showVia([first, second] = []) {
   if (!first) return null;
@@ -41,7 +47,7 @@ export function tagsOf(option, options, unit) {
     isClosed(option) && { label: t("Seasonal closure"), tone: "warning" },
     option.hasToll && { label: t("Toll"), tone: "warning" },
     option.ferryKm > 0 && {
-      label: t("+ {distance} by ferry", { distance: showKm(option.ferryKm, unit) }),
+      label: t("+ {distance} by ferry", { distance: showFerryKm(option, unit) }),
       tone: "warning",
     },
   ].filter(Boolean);

@@ -5,7 +5,9 @@ import Card from "../ui/Card";
 
 const paragraphs = () => [
   t("No account, no ads and no analytics. Your vehicles, trips and settings stay on this device."),
-  t("Roads and addresses © OpenStreetMap contributors (ODbL). Towns from GeoNames (CC BY 4.0)."),
+  t(
+    "Roads and addresses © OpenStreetMap contributors (ODbL). Towns and postcodes from GeoNames (CC BY 4.0). Airports from OurAirports.",
+  ),
   t(
     "Vehicle figures from the US EPA, the UK Vehicle Certification Agency (Open Government Licence) and ADEME (Licence Ouverte 2.0), adjusted to the road by the ICCT's measurements.",
   ),

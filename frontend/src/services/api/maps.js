@@ -1,5 +1,6 @@
 import { optionsFrom } from "@tripcost/domain";
 
+import { placesLocale } from "../locale";
 import { callBackend } from "./http";
 
 // The detailed map does not join the places, or there is none. Main roads still may.
@@ -7,14 +8,15 @@ const BEYOND_THE_MAP = ["off_map", "no_route", "too_far", "no_map", "routing_una
 
 const dataOf = async (call) => (await call).data;
 
-/** Places around the points in `near` rank first, and all are named in the language `lang`. */
-export function findPlaces(text, { near = [], lang }, signal) {
+/** Places around the points in `near` rank first, or with none those in the device's region. */
+export function findPlaces(text, near, signal) {
   const nearText = near.map(({ lat, lng }) => `${lat},${lng}`).join(";");
-  const query = { q: text, lang, ...(nearText && { near: nearText }) };
+  const query = { q: text, lang: placesLocale(), ...(nearText && { near: nearText }) };
   return dataOf(callBackend("/places", { query, signal }));
 }
 
-export const fetchCoverage = (signal) => dataOf(callBackend("/coverage", { signal }));
+export const fetchCoverage = (signal) =>
+  dataOf(callBackend("/coverage", { query: { lang: placesLocale() }, signal }));
 
 async function askOrEstimate(ending, body, signal) {
   const ask = (path) => dataOf(callBackend(path + ending, { method: "POST", body, signal }));

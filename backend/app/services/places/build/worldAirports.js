@@ -8,6 +8,7 @@ const CITY = 4.7;
 // Natural Earth translates the best known, which decides among a city's airports.
 const FAME_A_LANGUAGE = 0.04;
 
+const AIRPORT_WORDS = ["Flughafen", "Aeropuerto", "Aéroport", "Aeroporto"];
 const PLAIN_WORDS = new Set(
   `airport international intl national regional municipal county city central airfield field air base
   flughafen internationaler aeroport aeropuerto aeroporto internacional internazionale nacional nazionale`.split(
@@ -26,10 +27,14 @@ function ownPartOf(name, townWords) {
 
 const namesOf = ({ names, foreignNames }) => [...names, ...foreignNames];
 
-/** For an airport that is only called after its town. */
+/** For the languages that Natural Earth has no name in. */
 function plainTranslations(name, town) {
   const place = /^(.+?)(?: International)? Airport$/.exec(name)?.[1];
-  if (!place || !namesOf(town).includes(fold(place))) return {};
+  if (!place) return {};
+  if (!namesOf(town).includes(fold(place))) {
+    const [de, es, fr, it] = AIRPORT_WORDS.map((word) => `${word} ${place}`);
+    return { de, es, fr, it };
+  }
   const nameIn = (language) => town.translations?.[language] ?? town.name;
   return {
     de: `Flughafen ${nameIn("de")}`,

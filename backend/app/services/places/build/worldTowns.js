@@ -7,7 +7,7 @@ import { publish } from "./publish.js";
 import { draftAirports } from "./worldAirports.js";
 
 const LEAST_POPULATION = 200;
-const KNOWN_BY_SHORT_NAME = 50_000;
+const KNOWN_BY_SHORT_NAME = 75_000;
 // Countries from this code on have about half of the towns.
 const SECOND_HALF = "IR";
 const ABOUT_HALF_THE_TOWNS = 100_000;

@@ -165,7 +165,7 @@ export class Ranking {
         const wanted = { ownName: candidate.name, wantedKey: house && houseKeyOf(house.number) };
         this.#hits.set(
           key,
-          Object.assign(place, match, traits, wanted, { score, likelihood, ignores }),
+          Object.assign(place, match, traits, wanted, { score, likelihood, ignores, isCode }),
         );
       }
     }

@@ -34,6 +34,7 @@ const INSIDE_THE_HOUSE = anyOf(
   String.raw`(?:${FLAT}|${FLOOR})(?:\.? ?(?:no\.? ?|nr\.? ?|#)?[a-z]?\d{1,4}[a-z]?|\.? [a-z])`,
   String.raw`(?<=\d[a-z]?,? )(?:# ?\w{1,4}|\d{1,2}\.?[º°ª] ?(?:${SIDE}|\d[ªa]?|[a-z])?)`,
   String.raw`c/o [^,]+(?=,)|hinterhaus|vorderhaus|erdgeschoss|rdc`,
+  String.raw`(?<=\p{L},? )(?:t[1-5]|(?:north|south) terminal|arrivals|departures)$`,
 );
 const NUMBER_SIGN = /(?:\b(?:no|nr|num)\b\.?|\bn\.?[º°]|#) ?(?=\d)/gi;
 const GLUED_NUMBER = /(?<=\p{L}{4})(?=\d)/gu;

@@ -89,7 +89,7 @@ export function labelled(places) {
       detail: detailOf(entry),
       town: kind === "town" ? name : town,
       kind,
-      ...(countryCode && { countryCode }),
+      ...(countryCode && { country: countryCode }),
       lat: rounded(lat),
       lng: rounded(lng),
       routable: Boolean(routable),

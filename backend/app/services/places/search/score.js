@@ -14,7 +14,7 @@ const UNFINISHED_AREA = -0.4;
 const ROUTABLE = 2.5;
 const NEAR = 4.5;
 const NEAR_FADES_KM = 500;
-const HOME_COUNTRY = 0.5;
+const HOME_COUNTRY = 0.8;
 
 /** Three capitals alone are an airport's code before they are the start of a town. */
 export const TYPED_AS_CODE = 3.5;

@@ -9,10 +9,9 @@ const MAX_RESULTS = 8;
 // On the scale of score.js.
 const TRAILING = { asTyped: 6.5, loose: 2 };
 const ABOUT_AS_LIKELY = 0.5;
-const OUT_OF_REACH = 3;
+const TEN_TIMES_AS_FAR = 2;
 
-// Farther than across North America or Australia.
-const LONGEST_DRIVE_KM = 4500;
+const DAYS_DRIVE_KM = 800;
 
 // A region's edge cuts a street short, which moves its middle.
 const SAME_PLACE_KM = { town: 4, street: 1.5, address: 0.15, poi: 0.3 };
@@ -60,13 +59,19 @@ function rivalsOf(hit, hits, near) {
       (other) => !other.isLoose && other.likelihood > hit.likelihood - ABOUT_AS_LIKELY,
     );
   }
-  // A place that nobody would drive to goes below its namesake, unless that is tiny beside it.
-  const isInReach = (place) => kmToNearest(place, near) < LONGEST_DRIVE_KM;
-  if (near.length === 0 || !hit.isWhole || isInReach(hit)) return [];
+  if (hit.category === "aerodrome") {
+    // "Shannon" is the town before its airport, and "USA" a country before it is a code.
+    const isMeant = (town) =>
+      hit.isCode ? town.standsFor && town.isWhole : town.name === hit.town && !town.ignores;
+    return hits.filter((other) => other.kind === "town" && !other.isLoose && isMeant(other));
+  }
+  // A place beyond a day's drive goes below a nearer namesake, unless that is tiny beside it.
+  if (near.length === 0 || !hit.isWhole || kmToNearest(hit, near) < DAYS_DRIVE_KM) return [];
+  const farness = (place) => Math.log10(Math.max(DAYS_DRIVE_KM, kmToNearest(place, near)));
+  const worth = (place) => place.score - TEN_TIMES_AS_FAR * farness(place);
+  const own = worth(hit);
   const isNamesake = (other) => other.isWhole && !other.isLoose && other.kind === hit.kind;
-  return hits.filter(
-    (other) => isNamesake(other) && other.score > hit.score - OUT_OF_REACH && isInReach(other),
-  );
+  return hits.filter((other) => other.score < hit.score && isNamesake(other) && worth(other) > own);
 }
 
 function rankOf(hit, hits, near) {

@@ -1,6 +1,6 @@
 import { unByKey } from "ol/Observable.js";
 import { fromLonLat, toLonLat } from "ol/proj.js";
-import { useEffect, useEffectEvent, useImperativeHandle, useRef } from "react";
+import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
 import CentrePin from "../CentrePin";
@@ -14,11 +14,12 @@ const EVERYWHERE = [-Infinity, -Infinity, Infinity, Infinity];
 const NO_OBSTACLES = { lines: [], pins: [], shown: EVERYWHERE, buttons: NOWHERE };
 
 /** PinMap once its code has come. Tiles that failed are asked for again when `tries` changes. */
-export default function PinTiles({ ref, label, view: first, pinLabel, tries, ...on }) {
+export default function PinTiles({ ref, label, view: opening, pinLabel, tries, ...on }) {
   const base = useBaseMap({ ownsPage: true, onFailure: on.onFailure });
   const { map, tiles, names, tileZoomAt, colors, duration, zoomBy } = base;
   const view = map.getView();
   const picture = useRef(null);
+  const [first] = useState(opening);
 
   const onReady = useEffectEvent(on.onReady);
   useEffect(() => {
