@@ -138,6 +138,14 @@ describe("a map that an earlier release built", () => {
       fs.mkdirSync(path.dirname(inMaps(dataDir, name)), { recursive: true });
       fs.writeFileSync(inMaps(dataDir, name), bytes);
     }
+    // From 2.0 on a build lists its files' sizes, and empty ones stand in for those left out.
+    for (const list of filesIn(dataDir).filter((file) => file.endsWith("contents.json"))) {
+      for (const [name, size] of Object.entries(JSON.parse(fs.readFileSync(list)).sizes)) {
+        const file = path.join(path.dirname(list), name);
+        fs.appendFileSync(file, "");
+        fs.truncateSync(file, size);
+      }
+    }
     return dataDir;
   }
 

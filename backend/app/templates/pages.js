@@ -34,7 +34,7 @@ const NOTICE_TONES = {
 };
 
 function render({ say, locale }, template, title, data) {
-  const body = eta.render(template, { say, ...data });
+  const body = eta.render(template, { say, locale, ...data });
   return eta.render("layout", { locale, title, style: STYLE, body });
 }
 

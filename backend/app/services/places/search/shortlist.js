@@ -51,20 +51,30 @@ function repeatsCity(hit, city) {
   );
 }
 
+const isAirportOf = (hit, town) =>
+  hit.category === "aerodrome" && town.kind === "town" && town.name === hit.town;
+
 /** The hits that go before this one, whatever their scores. */
 function rivalsOf(hit, hits, near) {
   // A correction goes below what fits as typed, unless its place is far likelier.
   if (hit.isCorrected) {
     return hits.filter(
-      (other) => !other.isLoose && other.likelihood > hit.likelihood - ABOUT_AS_LIKELY,
+      (other) =>
+        !other.isLoose &&
+        !isAirportOf(other, hit) &&
+        other.likelihood > hit.likelihood - ABOUT_AS_LIKELY,
     );
   }
-  if (hit.category === "aerodrome") {
-    // "Shannon" is the town before its airport, and "USA" a country before it is a code.
-    const isMeant = (town) =>
-      hit.isCode ? town.standsFor && town.isWhole : town.name === hit.town && !town.ignores;
-    return hits.filter((other) => other.kind === "town" && !other.isLoose && isMeant(other));
+  // "USA" is a country before it is a code, and "Shannon" a town before it is an airport.
+  if (hit.isCode) {
+    const next = leastBy(
+      hits.filter((other) => other !== hit),
+      ({ score }) => -score,
+    );
+    return next?.standsFor && next.isWhole ? [next] : [];
   }
+  if (hit.category === "aerodrome")
+    return hits.filter((town) => isAirportOf(hit, town) && !town.ignores);
   // A place beyond a day's drive goes below a nearer namesake, unless that is tiny beside it.
   if (near.length === 0 || !hit.isWhole || kmToNearest(hit, near) < DAYS_DRIVE_KM) return [];
   const farness = (place) => Math.log10(Math.max(DAYS_DRIVE_KM, kmToNearest(place, near)));

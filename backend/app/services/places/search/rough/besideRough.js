@@ -12,6 +12,9 @@ export const answersAll = (hit) =>
 /** The hits of the indexes and the `rough` ones as one list, without those that the others make moot. */
 export function besideRough(hits, rough) {
   const sure = rough.filter(({ isGuess }) => !isGuess);
+  // The map has both the street and the code, so the same code abroad is beside the point.
+  const knowsBoth = ({ routable, caveats }) => routable && caveats?.[0].code === "other_postcode";
+  if (sure.length === 0 && hits.some(knowsBoth)) return hits;
   // "Main Street, Breckenridge" is in Breckenridge, whatever other Main Streets the map has.
   const ignoresTown = ({ ignores = "" }) =>
     sure.some(({ matchedName }) => ` ${fold(ignores)} `.includes(` ${matchedName} `));
