@@ -16,7 +16,7 @@ import {
 } from "./support/app.js";
 import { expect, test } from "./support/fixtures.js";
 
-const ONE_EURO_A_KM = { consumption: "50", price: "2" };
+const TEN_CENTS_A_KM = { consumption: "5", price: "2" };
 
 const kilometresIn = async (locator) =>
   Number((await locator.innerText()).match(/([\d.,]+) km/)[1].replace(",", ""));
@@ -32,14 +32,17 @@ async function tickedKm(page) {
 async function saveAndEdit(page, kilometres) {
   await button(page, "Step 3: People").click();
   await saveTrip(page);
-  await expectResult(page, euros(kilometres));
+  await expectResult(page, euros(kilometres / 10));
   await button(page, "Edit").click();
 }
 
+/** Gives the address of the result. */
 async function saveFirstTime(page) {
   await button(page, "Next: costs").click();
-  await finishTrip(page, ONE_EURO_A_KM);
+  await finishTrip(page, TEN_CENTS_A_KM);
+  const result = page.url();
   await button(page, "Edit").click();
+  return result;
 }
 
 test("There and back, ticked and unticked, leaves no row of its own behind", async ({ page }) => {
@@ -91,7 +94,7 @@ for (const [name, seed, [start, ...places]] of [
       () => thereAndBack(page),
       () => thereAndBack(page),
       () => button(page, "Reverse").click(),
-      () => page.reload(),
+      () => page.goto(result).then(() => button(page, "Edit").click()),
       async () => saveAndEdit(page, await tickedKm(page)),
       async () => {
         others.push(destination);
@@ -109,7 +112,7 @@ for (const [name, seed, [start, ...places]] of [
     ];
     await openPlanner(page);
     await planRoute(page, [start, destination]);
-    await saveFirstTime(page);
+    const result = await saveFirstTime(page);
 
     const turns = fc.tuple(fc.nat(steps.length - 1), fc.nat(2));
     for (const [step, number] of fc.sample(turns, { seed, numRuns: 30, unbiased: true })) {

@@ -25,7 +25,7 @@ test("Enter takes a guess only once an arrow key has moved to it", async ({ page
   await page.keyboard.press("ArrowDown");
   await expect(field(page, "Start")).toHaveValue("Work");
   await page.keyboard.press("Enter");
-  await expect(field(page, "Start")).toHaveValue(/^Vorkuta/);
+  await expect(field(page, "Start")).toHaveValue(/^Cork/);
 });
 
 test("a place used before is offered first, but Enter takes the town that was typed", async ({

@@ -7,6 +7,7 @@ import { ZERO, exact, roundShort } from "../money/decimal.js";
 import { readTypedNumber } from "../money/typedNumber.js";
 import { fixDistance, kmPer } from "../money/units.js";
 import { readAmountEntry } from "./entries.js";
+import { distanceOf } from "./routeOptions.js";
 import { trackPosition } from "./tripDistance.js";
 import { visitsOf } from "./waypoints.js";
 
@@ -26,7 +27,8 @@ function measure(draft, visits, unit) {
   const fixed = (kilometres) => exact(fixDistance(kilometres, unit).value);
   let drivenKm = 0;
   const along = route.legs.map(({ distanceKm }) => fixed((drivenKm += distanceKm)));
-  return { length: fixed(route.distanceKm), along: [ZERO, ...along] };
+  const length = exact(distanceOf(route, unit).value);
+  return { length, along: [ZERO, ...along.slice(0, -1), length] };
 }
 
 /**

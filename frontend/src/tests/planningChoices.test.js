@@ -102,7 +102,8 @@ describe("a pin", () => {
     await renderApp();
     await press("Plan trip");
     await fireEventAsync(await findField("Start"), "focus");
-    await press(/^Work.*Växjö/);
+    expect(await screen.findByRole("button", { name: "Work" })).toHaveTextContent(/Växjö/);
+    await press("Work");
     await press("Move the pin");
     const { initialRegion } = (await screen.findByLabelText(/^Move the map/)).props;
     expect(initialRegion).toMatchObject({ latitude: 56.88123, longitude: 14.81235 });

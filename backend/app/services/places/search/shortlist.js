@@ -1,6 +1,6 @@
 import { haversineKm } from "#domain";
 
-import { sortedBy } from "../../../core/ordering.js";
+import { leastBy, sortedBy } from "../../../core/ordering.js";
 import { kmToNearest } from "../geography.js";
 import { keyOf } from "../words.js";
 
