@@ -68,6 +68,11 @@ export class Ranking {
     this.#collect(readings.flatMap(withoutFillers), loose);
     if (!this.#hasWholeName()) this.#collect(readings.flatMap(withAnyStreetType), loose);
     const corrected = readings.flatMap((reading) => typos.applyTo(reading));
+    // Short words have dozens of neighbours among the world's towns, and a street means none of them.
+    const isStreet = /\d/.test(query) || this.#found.some(({ routable }) => routable);
+    for (const reading of corrected) {
+      reading.onMapOnly = isStreet && reading.terms.length > 1 && !typos.metUnknownWord;
+    }
     this.#collect(corrected, { ...loose, isCorrected: true });
     if (this.#hits.size === 0) this.#collect(compoundsOf(query).flatMap(readingsOf), loose);
 

@@ -1,3 +1,5 @@
+import { LRUCache } from "lru-cache";
+
 // The last is a folded ß.
 const LETTERS = [..."abcdefghijklmnopqrstuvwxyz", "ss"];
 const SHORTEST_WORD = 3;
@@ -20,11 +22,20 @@ function neighboursOf(word) {
   return [...neighbours].filter((other) => !other.startsWith(word) && other.length > 2);
 }
 
+// Each keystroke of an address asks about its earlier words again.
+const recentCorrections = new WeakMap();
+
+function correctionsIn(index, key, lookUp) {
+  if (!recentCorrections.has(index)) recentCorrections.set(index, new LRUCache({ max: 200 }));
+  const recent = recentCorrections.get(index);
+  if (!recent.has(key)) recent.set(key, lookUp());
+  return recent.get(key);
+}
+
 /** Finds, for one search, the words of `indexes` that a typed word may be a typo of. */
 export class TypoCorrector {
   #indexes;
   #foundNothing;
-  #known = new Map();
 
   /** Whether some typed word is in no index, and so is surely a typo. */
   metUnknownWord = false;
@@ -71,14 +82,13 @@ export class TypoCorrector {
   }
 
   #correctionsOf(word, asStarts) {
-    const key = `${word} ${asStarts}`;
-    if (!this.#known.has(key)) {
-      const neighbours = neighboursOf(word);
-      const found = this.#indexes.flatMap((index) =>
-        asStarts ? index.knownPrefixes(neighbours) : index.knownWords(neighbours),
-      );
-      this.#known.set(key, [...new Set(found)]);
-    }
-    return this.#known.get(key);
+    let neighbours;
+    const found = this.#indexes.flatMap((index) =>
+      correctionsIn(index, `${word} ${asStarts}`, () => {
+        neighbours ??= neighboursOf(word);
+        return asStarts ? index.knownPrefixes(neighbours) : index.knownWords(neighbours);
+      }),
+    );
+    return [...new Set(found)];
   }
 }

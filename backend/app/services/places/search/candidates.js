@@ -59,9 +59,12 @@ export function candidatesFor(allIndexes, reading, near) {
   const terms = reading.terms.filter(({ isOptional }) => !isOptional);
   const forms = terms.map(formsOf);
   // Long queries mostly fail on a word that the index lacks, which is cheaper to see on its own.
-  const indexes = allIndexes.filter((index) =>
-    forms.every(({ prefixes, words }) => index.knownPrefixes([...prefixes, ...words]).length > 0),
-  );
+  const hasAny = (index, [first, ...others]) =>
+    index.knownPrefixes([first]).length > 0 ||
+    (others.length > 0 && index.knownPrefixes(others).length > 0);
+  const spellings = forms.map(({ prefixes, words }) => [...prefixes, ...words]);
+  const rarestFirst = sortedBy(spellings, ([first]) => -first.length);
+  const indexes = allIndexes.filter((index) => rarestFirst.every((each) => hasAny(index, each)));
 
   const isShort = terms.length === 1 && terms[0].word.length < SHORTEST_ALIAS_START;
   const nameColumns = isShort ? ["name"] : ["name", "alias"];

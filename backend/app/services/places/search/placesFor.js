@@ -38,7 +38,8 @@ function airportOnMap(regional, airport) {
 
 /** The candidates of every index for a reading, with a place that is in two of them as one. */
 export function placesFor({ regional, world }, reading, near) {
-  const asksForTown = reading.terms.length <= MOST_TOWN_WORDS && !reading.streetType;
+  const asksForTown =
+    reading.terms.length <= MOST_TOWN_WORDS && !reading.streetType && !reading.onMapOnly;
   const worldwide = asksForTown ? candidatesFor(world, reading, near) : [];
   return [
     ...candidatesFor(regional, reading, near),

@@ -3,12 +3,16 @@ import { fromLonLat, toLonLat } from "ol/proj.js";
 import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
 
+import { space } from "../../../theme";
+import AppText from "../../ui/AppText";
 import CentrePin from "../CentrePin";
 import { pictureNamed } from "../shapes";
-import MapButtons from "./MapButtons";
+import MapButtons, { BUTTONS_SIZE } from "./MapButtons";
 import { townStyle } from "./townStyle";
 import { useBaseMap } from "./useBaseMap";
 
+// eslint-disable-next-line lingui/no-unlocalized-strings -- Names, the same in every language.
+const CREDIT = "© OpenStreetMap, GeoNames";
 const NOWHERE = [Infinity, Infinity, -Infinity, -Infinity];
 const EVERYWHERE = [-Infinity, -Infinity, Infinity, Infinity];
 const NO_OBSTACLES = { lines: [], pins: [], shown: EVERYWHERE, buttons: NOWHERE };
@@ -61,6 +65,9 @@ export default function PinTiles({ ref, label, view: opening, pinLabel, tries, .
         style={[StyleSheet.absoluteFill, styles.picture, { backgroundColor: colors.land }]}
       />
       <CentrePin label={pinLabel} />
+      <AppText variant="tiny" tone="secondary" style={styles.credit}>
+        {CREDIT}
+      </AppText>
       <MapButtons zoomBy={zoomBy} />
     </>
   );
@@ -68,4 +75,11 @@ export default function PinTiles({ ref, label, view: opening, pinLabel, tries, .
 
 const styles = StyleSheet.create({
   picture: { cursor: "grab", userSelect: "none", touchAction: "none" },
+  credit: {
+    position: "absolute",
+    left: space.xs,
+    right: BUTTONS_SIZE[0],
+    bottom: 0,
+    pointerEvents: "none",
+  },
 });
