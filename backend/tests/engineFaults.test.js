@@ -16,7 +16,7 @@ import {
   serveFor,
   southDataDir,
   until,
-  withMapOfRelease1,
+  withMapOfRelease,
 } from "./support/mapCommands.js";
 import { temporaryFolder } from "./support/maps.js";
 import { at } from "./support/routing.js";
@@ -78,7 +78,7 @@ describe("road tiles of the right size", () => {
   });
 
   it("are found out by one wrong byte, also in release 1.0's map", async () => {
-    const [current, old] = [await southDataDir(), withMapOfRelease1(temporaryFolder())].map(
+    const [current, old] = [await southDataDir(), withMapOfRelease("1.0", temporaryFolder())].map(
       buildOf,
     );
     for (const [build, index] of [

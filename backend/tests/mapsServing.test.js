@@ -18,7 +18,7 @@ import {
   serveFor,
   southDataDir,
   until,
-  withMapOfRelease1,
+  withMapOfRelease,
 } from "./support/mapCommands.js";
 import { copyOf, temporaryFolder } from "./support/maps.js";
 import { createStorage, withoutPostgres } from "./support/server.js";
@@ -128,20 +128,22 @@ describe("a map that cannot be written", () => {
   });
 });
 
-describe("a map that release 1.0 built", () => {
-  const oldDataDir = () => withMapOfRelease1(temporaryFolder());
+describe("a map that an earlier release built", () => {
+  const oldDataDir = (release = "1.0") => withMapOfRelease(release, temporaryFolder());
 
-  it("gets a new index at the first start, and takes more regions", async (test) => {
-    const dataDir = oldDataDir();
-    const backend = await serveFor(test, { DATA_DIR: dataDir });
-    await until(async () => (await backend.find("Paris")).status === 200);
-    await assertServesSouth(backend);
-    assert.doesNotMatch(backend.output(), /Building the road network/);
+  for (const release of ["1.0", "2.0"]) {
+    it(`of ${release} gets a new index at the first start, and takes more regions`, async (test) => {
+      const dataDir = oldDataDir(release);
+      const backend = await serveFor(test, { DATA_DIR: dataDir });
+      await until(async () => (await backend.find("Paris")).status === 200);
+      await assertServesSouth(backend);
+      assert.doesNotMatch(backend.output(), /Building the road network/);
 
-    await addNorth(dataDir);
-    await until(() => reachesNorth(backend));
-    assert.deepEqual(namesIn(dataDir), ["South", "North"]);
-  });
+      await addNorth(dataDir);
+      await until(() => reachesNorth(backend));
+      assert.deepEqual(namesIn(dataDir), ["South", "North"]);
+    });
+  }
 
   it("still routes where its index cannot be renewed, and says what to do", async (test) => {
     const dataDir = oldDataDir();

@@ -18,7 +18,7 @@ import {
   buildsIn,
   serveFor,
   until,
-  withMapOfRelease1,
+  withMapOfRelease,
 } from "./support/mapCommands.js";
 import { temporaryFolder } from "./support/maps.js";
 import { createStorage, withoutPostgres } from "./support/server.js";
@@ -184,7 +184,7 @@ for (const [earlier, count] of Object.entries(EARLIER)) {
 describe("an upgrade that also renews the map changes neither", () => {
   async function withOldMap(test) {
     const settings = await earlierRelease(test, "SQLite", 1);
-    withMapOfRelease1(settings.DATA_DIR);
+    withMapOfRelease("1.0", settings.DATA_DIR);
     return settings;
   }
 

@@ -7,6 +7,7 @@ export * from "./edits/index.js";
 export * from "./entries.js";
 export * from "./entryUnits.js";
 export { isGuess, lacksTolls, missingFares } from "./fares.js";
+export * from "./knownPlaces.js";
 export { linkState } from "./link.js";
 export { withNamesake } from "./namesake.js";
 export * from "./newDraft.js";

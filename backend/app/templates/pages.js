@@ -18,7 +18,7 @@ const NOTICE_TONES = {
 };
 
 function render(wording, template, title, data) {
-  const body = eta.render(template, { say: wording.say, ...data });
+  const body = eta.render(template, { say: wording.say, locale: wording.locale, ...data });
   const content = eta.render("content", { title, preview: data.preview, body });
   return { frame: frameOf(wording, data.offersPaying), content };
 }

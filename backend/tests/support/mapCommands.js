@@ -9,6 +9,7 @@ import { fileURLToPath } from "node:url";
 import { unzipSync } from "fflate";
 
 import { MapStore } from "../../app/services/maps/MapStore.js";
+import { filesIn } from "../../app/services/maps/files.js";
 import { extractBlocks, road, runCommand, writeExtract, writeTemporary } from "./extracts.js";
 import { copyOf, dataDirWith } from "./maps.js";
 import { at, openBackend } from "./routing.js";
@@ -33,12 +34,20 @@ export const inMaps = (dataDir, ...parts) => path.join(dataDir, "maps", ...parts
 export const namesIn = (dataDir) => new MapStore(dataDir).current().regions.map(({ name }) => name);
 export const buildsIn = (dataDir) => fs.readdirSync(inMaps(dataDir, "builds"));
 
-/** Adds 1.0's `maps/` after `map:add south-latest.osm.pbf`, less the 83 MB index of the towns. */
-export function withMapOfRelease1(dataDir) {
-  const zip = fs.readFileSync(new URL("../fixtures/maps-1.0.zip", import.meta.url));
+/** Adds a release's `maps/` after `map:add south-latest.osm.pbf`, less the index of the towns. */
+export function withMapOfRelease(release, dataDir) {
+  const zip = fs.readFileSync(new URL(`../fixtures/maps-${release}.zip`, import.meta.url));
   for (const [name, bytes] of Object.entries(unzipSync(zip))) {
     fs.mkdirSync(path.dirname(inMaps(dataDir, name)), { recursive: true });
     fs.writeFileSync(inMaps(dataDir, name), bytes);
+  }
+  // From 2.0 on a build lists its files' sizes, and empty ones stand in for those left out.
+  for (const list of filesIn(dataDir).filter((file) => file.endsWith("contents.json"))) {
+    for (const [name, size] of Object.entries(JSON.parse(fs.readFileSync(list)).sizes)) {
+      const file = path.join(path.dirname(list), name);
+      fs.appendFileSync(file, "");
+      fs.truncateSync(file, size);
+    }
   }
   return dataDir;
 }

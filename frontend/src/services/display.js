@@ -1,6 +1,7 @@
 // How figures are written. Nothing here computes an amount.
 import {
   CONSUMPTION_UNITS,
+  distanceOf,
   energyLabels,
   fixDistance,
   isEstimated,
@@ -127,9 +128,13 @@ export const showTripFacts = ({ input, result: { distance } }) =>
 
 export const showMissingTolls = (input) => lacksTolls(input) && t("tolls not included");
 
+export const showFerryKm = ({ ferryKm, isRounded }, unit) =>
+  showDistance(distanceOf({ distanceKm: ferryKm, isRounded }, unit));
+
 /** A route or one of its legs. */
-export function showStretch({ distanceKm, ferryKm, durationMin, isEstimate }, unit) {
+export function showStretch(stretch, unit) {
+  const { ferryKm, durationMin, isEstimate } = stretch;
   const ferry =
-    ferryKm > 0 ? ` ${t("+ {distance} by ferry", { distance: showKm(ferryKm, unit) })}` : "";
-  return `${showLength(fixDistance(distanceKm, unit), isEstimate)}${ferry} · ${showDuration(durationMin)}`;
+    ferryKm > 0 ? ` ${t("+ {distance} by ferry", { distance: showFerryKm(stretch, unit) })}` : "";
+  return `${showLength(distanceOf(stretch, unit), isEstimate)}${ferry} · ${showDuration(durationMin)}`;
 }

@@ -1,4 +1,4 @@
-import { isEstimated, t } from "@tripcost/domain";
+import { approximateWaypoints, isEstimated, t } from "@tripcost/domain";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
 
@@ -11,10 +11,11 @@ import Row from "../ui/Row";
 import MessageCard from "./MessageCard";
 import RouteCard from "./RouteCard";
 
-/** The parts of a result that take one line until they are wanted. A road that closes is told at once. */
+/** The parts of a result that take one line, until they are wanted or hold a warning. */
 export default function FoldedCards({ trip, state, onTypeDistance }) {
   const { input } = trip;
-  const [opened, setOpened] = useState(input.route?.closures ? "route" : null);
+  const hasWarning = input.route?.closures || approximateWaypoints(input.waypoints).length > 0;
+  const [opened, setOpened] = useState(hasWarning ? "route" : null);
   const isOwed = payeesOf(useTripDebts(trip)).length > 0;
   const opener = (name, label) => (
     <Disclosure

@@ -18,7 +18,7 @@ function formsOf({ word, equivalents, corrections, correctionsAreStarts, isCount
 }
 
 /** The tags of the four squares closest to each point. */
-function tagsAround(points, degrees) {
+export function tagsAround(points, degrees) {
   const offsets = [-degrees / 2, degrees / 2];
   const corners = points.flatMap(({ lat, lng }) =>
     offsets.flatMap((north) => offsets.map((east) => ({ lat: lat + north, lng: lng + east }))),
@@ -47,7 +47,7 @@ function matchesIn(indexes, conditions, limit) {
 function placesOf(matches) {
   return [...new Set(matches.map(({ index }) => index))].flatMap((index) => {
     const ids = matches.filter((match) => match.index === index).map(({ id }) => id);
-    return index.places(ids).map((place) => Object.assign(place, { index }));
+    return index.places(ids);
   });
 }
 
@@ -59,9 +59,12 @@ export function candidatesFor(allIndexes, reading, near) {
   const terms = reading.terms.filter(({ isOptional }) => !isOptional);
   const forms = terms.map(formsOf);
   // Long queries mostly fail on a word that the index lacks, which is cheaper to see on its own.
-  const indexes = allIndexes.filter((index) =>
-    forms.every(({ prefixes, words }) => index.knownPrefixes([...prefixes, ...words]).length > 0),
-  );
+  const hasAny = (index, [first, ...others]) =>
+    index.knownPrefixes([first]).length > 0 ||
+    (others.length > 0 && index.knownPrefixes(others).length > 0);
+  const spellings = forms.map(({ prefixes, words }) => [...prefixes, ...words]);
+  const rarestFirst = sortedBy(spellings, ([first]) => -first.length);
+  const indexes = allIndexes.filter((index) => rarestFirst.every((each) => hasAny(index, each)));
 
   const isShort = terms.length === 1 && terms[0].word.length < SHORTEST_ALIAS_START;
   const nameColumns = isShort ? ["name"] : ["name", "alias"];
