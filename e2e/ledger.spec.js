@@ -250,7 +250,10 @@ test("a link that release 1.0 made goes on working, as paid by the driver", asyn
   await page.evaluate((records) => void Object.assign(localStorage, records), stored);
   await page.goto(`/app/trip/${record.data.id}`);
   await expect(visibleText(page, "2 of 2 paid")).toBeVisible();
-  await participant.goto((await made.json()).link);
-  await expect(participant.getByText("2 of 2 paid")).toBeVisible();
+  // The app shows the claim a moment before it has told the link whom that paid.
+  await expect(async () => {
+    await participant.goto((await made.json()).link);
+    expect(await participant.getByText("2 of 2 paid").count()).toBe(1);
+  }).toPass();
   await expect(lineOf(participant, "Ben")).toContainText("Ana");
 });

@@ -111,8 +111,9 @@ describe("a backend with the sample map", () => {
 });
 
 describe("the queue of tiles", () => {
-  const { signal } = new AbortController();
+  // Here many requests share one signal.
   setMaxListeners(0);
+  const { signal } = new AbortController();
   const tile = (x) => ({ z: 12, x, y: 1000 });
 
   /** A base map whose engine notes each tile it is asked for, and waits for `release`. */

@@ -1,5 +1,5 @@
 import { t } from "@tripcost/domain";
-import { useSelector, useStore } from "react-redux";
+import { useSelector } from "react-redux";
 
 import { tripMessage } from "../services/debtWords";
 import { selectTripAddress } from "../store/linkAddresses";
@@ -8,7 +8,6 @@ import { useTripDebts } from "./useTripDebts";
 
 /** Passes on who pays whom. The link goes along only in the `state` where it says the same. */
 export function useTripMessage(trip, state) {
-  const store = useStore();
   const owed = useTripDebts(trip);
   const address = useSelector((all) => selectTripAddress(all, trip.id));
   const { copy, send, ...outcome } = useTextSharing();
@@ -17,8 +16,7 @@ export function useTripMessage(trip, state) {
     ...outcome,
     address,
     copy: () => copy(text(), t("The message is copied.")),
-    // The link may have been made since this was drawn.
-    copyLink: () => copy(selectTripAddress(store.getState(), trip.id), t("The link is copied.")),
+    copyLink: () => copy(address, t("The link is copied.")),
     send: () => send(trip.result.title, text()),
   };
 }

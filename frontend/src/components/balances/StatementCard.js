@@ -5,13 +5,13 @@ import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
 import { useLiveClaims } from "../../hooks/useLiveClaims";
+import { useNewLink } from "../../hooks/useNewLink";
 import { useTextSharing } from "../../hooks/useTextSharing";
 import { showName } from "../../services/balanceWords";
 import { hasShareSheet } from "../../services/platform";
 import { balanceDue, statementMessage, statementTitle } from "../../services/statementWords";
 import { selectLedger } from "../../store/ledger";
 import { statementAddress } from "../../store/linkAddresses";
-import { takePayeesToAsk } from "../../store/payQuestion";
 import { refreshLink } from "../../store/sync/outbox";
 import {
   publishStatement,
@@ -45,11 +45,9 @@ export default function StatementCard({ balance, labelOf }) {
   );
   const statement = living.find(({ isEnding }) => !isEnding);
   const syncing = useAction((thunk) => thunk);
-  const unasked = useAction(takePayeesToAsk);
   useLiveClaims(statement?.url && statement.id);
   const sharing = useTextSharing();
   const isOwed = !isZeroAmount(balance.amount);
-  if (!isOwed && living.length === 0) return null;
 
   const { people } = ledger;
   const [payer, payee] = [balance.from, balance.to].map((id) => showName(people[id]?.name));
@@ -62,23 +60,21 @@ export default function StatementCard({ balance, labelOf }) {
   const owing = { labelOf, payee: people[balance.to] };
   const owed = { id: balance.to, name: labelOf(balance.to) };
   const message = () => statementMessage(balance, { ...owing, url });
-  const copyLink = (link) => sharing.copy(link, t("The link is copied."));
+  const copyLink = () => sharing.copy(url, t("The link is copied."));
+  const question = useNewLink({
+    readyId: url && statement.id,
+    isBeingMade: syncing.isPending && statement?.versions.length === 1,
+    payees: [owed],
+    copyLink,
+  });
+  if (!isOwed && living.length === 0) return null;
+
   const action = (label, onPress) => <Button variant="link" {...{ label, onPress }} />;
   const refresh = () => syncing.mutate(refreshLink((statement ?? living[0]).id));
 
   function makeLink() {
     setIsAsking(false);
-    syncing.mutate(publishStatement(balance, words), {
-      onSuccess(made) {
-        copyLink(statementAddress(made, people));
-        unasked.mutate([owed]);
-      },
-    });
-  }
-
-  function closeQuestion(isAnswered) {
-    unasked.reset();
-    if (isAnswered && url) copyLink(url);
+    syncing.mutate(publishStatement(balance, words));
   }
 
   function mainButton() {
@@ -108,7 +104,7 @@ export default function StatementCard({ balance, labelOf }) {
           action(t("Send as message"), () => sharing.send(words.title, message()))}
         {isOwed &&
           action(t("Copy as message"), () => sharing.copy(message(), t("The message is copied.")))}
-        {url && action(t("Copy link"), () => copyLink(url))}
+        {url && action(t("Copy link"), copyLink)}
         {isOwed && <CodeButton address={url} payments={[balanceDue(balance, owing)]} />}
         {statement?.url && action(t("Refresh paid status"), refresh)}
         {mayUpdate && statement.url && action(t("Replace link"), () => setIsAsking(true))}
@@ -120,7 +116,7 @@ export default function StatementCard({ balance, labelOf }) {
       <Notice tone="danger" message={syncing.error?.message}>
         {living.length > 0 && action(t("Retry"), refresh)}
       </Notice>
-      <PayQuestion payees={unasked.data} onClose={closeQuestion} />
+      <PayQuestion {...question} />
       {isOwed && !unasked.data?.length && <HowToPay payee={owed} />}
       {isAsking && (
         <ConfirmDialog

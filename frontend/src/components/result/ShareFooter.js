@@ -5,11 +5,11 @@ import { useSelector } from "react-redux";
 
 import { useAction } from "../../hooks/useAction";
 import { useLiveClaims } from "../../hooks/useLiveClaims";
+import { useNewLink } from "../../hooks/useNewLink";
 import { useTripDebts } from "../../hooks/useTripDebts";
 import { useTripMessage } from "../../hooks/useTripMessage";
 import { payeesOf } from "../../services/debtWords";
 import { hasShareSheet } from "../../services/platform";
-import { takePayeesToAsk } from "../../store/payQuestion";
 import { publishLink } from "../../store/sync/tripLinks";
 import { selectJobs } from "../../store/sync/outboxSlice";
 import { selectTrip } from "../../store/tripsSlice";
@@ -33,28 +33,23 @@ export default function ShareFooter({ trip, state }) {
   const [openedAt] = useState(Date.now);
   const isWaiting = useSelector((all) => selectJobs(all)[trip.link?.id]?.kind === "publish");
   const message = useTripMessage(trip, state);
-  const payees = payeesOf(useTripDebts(trip));
-  const unasked = useAction(takePayeesToAsk);
   useLiveClaims((state === "current" || state === "outdated") && trip.link.id);
   const publishing = useAction((mayMakeLink) => async (dispatch, getState) => {
     await dispatch(publishLink(trip.id, { mayMakeLink }));
-    const published = linkState(selectTrip(getState(), trip.id), Date.now());
     // Whoever has the old address would not find the new one, so that is never made unasked.
-    setIsAsking(published === "gone");
-    if (!mayMakeLink || published !== "current") return;
-    message.copyLink();
-    unasked.mutate(payees);
+    setIsAsking(linkState(selectTrip(getState(), trip.id), Date.now()) === "gone");
+  });
+  const question = useNewLink({
+    readyId: state === "current" && trip.link.id,
+    isBeingMade: publishing.isPending && publishing.variables,
+    payees: payeesOf(useTripDebts(trip)),
+    copyLink: message.copyLink,
   });
   const failure = state !== "current" && !publishing.isPending && publishing.error;
 
   function makeLink() {
     setIsAsking(false);
     publishing.mutate(true);
-  }
-
-  function closeQuestion(isAnswered) {
-    unasked.reset();
-    if (isAnswered) message.copyLink();
   }
 
   const share = { icon: "share-nodes", label: t("Share link"), onPress: () => setIsAsking(true) };
@@ -89,7 +84,7 @@ export default function ShareFooter({ trip, state }) {
           {message.copied}
         </AppText>
       )}
-      <PayQuestion payees={unasked.data} onClose={closeQuestion} />
+      <PayQuestion {...question} />
       <Row>
         <Button {...actions[state]} busy={publishing.isPending} style={styles.button} />
         <Button

@@ -26,10 +26,7 @@ const askingFor = (balance, words, earlier = []) => ({
 
 const endStatement = (id) => changeJob(id, (job) => ({ ...job, isEnding: true }));
 
-/**
- * Makes a link for a balance, in place of any earlier one, and resolves to its statement. `words` has
- * its title and its two names.
- */
+/** Makes a link for a balance, in place of any earlier one. `words` has its title and its two names. */
 export const publishStatement = (balance, words) => async (dispatch, getState) => {
   const id = await queueingInTurn(async () => {
     const { from, to, currency, key } = balance;
@@ -44,7 +41,6 @@ export const publishStatement = (balance, words) => async (dispatch, getState) =
     return job.id;
   });
   await dispatch(refreshLink(id));
-  return selectJobs(getState())[id];
 };
 
 /** Has the same address ask for the balance as it is now. */
