@@ -120,6 +120,16 @@ test("Paris to Lyon by Dijon is an estimate, as far as the link", async ({ page 
   await expect(page.getByText("Estimated distance")).toBeVisible();
 });
 
+test("an estimate can avoid its tolls", async ({ page }) => {
+  await openPlanner(page);
+  await planRoute(page, ["Paris", "Nice"]);
+  await expect(chosenRoute(page)).toContainText(/via A6 and A7.*Toll/s);
+  await checkbox(page, "Avoid tolls").click();
+  await expect(chosenRoute(page)).not.toContainText("Toll");
+  await checkbox(page, "Avoid tolls").click();
+  await expect(routeOptions(page).first()).toContainText("Toll");
+});
+
 test("Denver to Breckenridge is saved as an estimate, which one tap replaces", async ({ page }) => {
   await openPlanner(page);
   await planRoute(page, ["Denver", "Breckenridge"]);

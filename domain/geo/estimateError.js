@@ -1,8 +1,8 @@
 // How far estimates lie from real driving distances, by length: half are within `percent`, and
 // nine in ten within `mostPercent`. `npm run bench -- estimate` measures them; these are rounded up.
 const ERRORS = [
-  { underKm: 50, percent: 12, mostPercent: 35, rough: true },
-  { underKm: 100, percent: 7, mostPercent: 25, rough: true },
+  { underKm: 50, percent: 9, mostPercent: 30, rough: true },
+  { underKm: 100, percent: 6, mostPercent: 20, rough: true },
   { underKm: 300, percent: 5, mostPercent: 20, rough: false },
   { underKm: Infinity, percent: 3, mostPercent: 10, rough: false },
 ];

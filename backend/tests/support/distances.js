@@ -3,7 +3,7 @@ import path from "node:path";
 
 import { parse } from "csv-parse/sync";
 
-// The speeds and detours of estimates were fitted to the first tables, and not to the second.
+// Estimates' speeds and detours were fitted to the first tables, and only lightly to the second.
 export const FITTED_TABLES = ["usa", "turkey", "mexico", "france-prefectures", "france-alsace"];
 export const HELD_OUT_TABLES = ["sweden", "uk"];
 

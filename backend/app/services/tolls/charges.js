@@ -10,17 +10,6 @@ export const BASIS = {
   unknown: "unknown",
 };
 
-/** One charge for all those that differ only in length. */
-export function mergeCharges(charges) {
-  const merged = new Map();
-  for (const { country, basis, percent, km } of charges) {
-    const key = country + basis + percent;
-    if (!merged.has(key)) merged.set(key, { country, basis, percent, km: 0 });
-    merged.get(key).km += km;
-  }
-  return [...merged.values()];
-}
-
 /** How many km of `charges` are in the same country, and on the same basis, as one of them. */
 export const kmLike = (charges, { country, basis }) =>
   charges.reduce(

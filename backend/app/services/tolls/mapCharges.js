@@ -1,6 +1,6 @@
 import { haversineKm } from "#domain";
 
-import { BASIS, kmLike, mergeCharges } from "./charges.js";
+import { BASIS, kmLike } from "./charges.js";
 import { countryAt } from "./countryAt.js";
 import { OWN_FARES } from "./ownFares.js";
 import { percentAt, tollFigures } from "./tollFiles.js";
@@ -46,6 +46,17 @@ function chargesOf({ toll, roadClass, km, ...point }) {
   if (!toll || !country) return [];
   const rate = rates[country];
   return rate ? charge(BASIS.distance, percentAt(rate, point)) : charge(BASIS.unknown);
+}
+
+/** One charge for all those that differ only in length. */
+function mergeCharges(charges) {
+  const merged = new Map();
+  for (const { country, basis, percent, km } of charges) {
+    const key = country + basis + percent;
+    if (!merged.has(key)) merged.set(key, { country, basis, percent, km: 0 });
+    merged.get(key).km += km;
+  }
+  return [...merged.values()];
 }
 
 /** A leg's charges on the detailed map, from the engine's `edges` along its `points`. */
