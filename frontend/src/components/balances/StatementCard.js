@@ -117,7 +117,7 @@ export default function StatementCard({ balance, labelOf }) {
         {living.length > 0 && action(t("Retry"), refresh)}
       </Notice>
       <PayQuestion {...question} />
-      {isOwed && !unasked.data?.length && <HowToPay payee={owed} />}
+      {isOwed && !question.payees?.length && <HowToPay payee={owed} />}
       {isAsking && (
         <ConfirmDialog
           title={t("Share this statement?")}
