@@ -58,18 +58,13 @@ const fonts = {
   },
 };
 
-/**
- * Chromium compiles a classic script when the service worker stores it, but a module only on the next
- * visit, in front of the first screen. So the chunks become classic scripts, which SystemJS links.
- */
-const classicScripts = {
-  name: "classic-scripts",
-  renderChunk: (code) =>
-    transformAsync(code, {
-      configFile: false,
-      compact: true,
-      plugins: ["@babel/transform-dynamic-import", "@babel/transform-modules-systemjs"],
-    }),
+/** Expo's declarations hold no code, and import their types as if they were values. */
+const withoutDeclarations = {
+  name: "without-declarations",
+  load: {
+    filter: { id: /expo-modules-core.src.ts-declarations.global/ },
+    handler: () => "export {}",
+  },
 };
 
 export default {
@@ -97,11 +92,14 @@ export default {
       global: "globalThis",
     },
   },
-  plugins: [babelForDragging, fonts, classicScripts, page],
-  // Expo imports some types as if they were values, and Sortables a hook of a later gesture handler.
-  shimMissingExports: true,
+  plugins: [babelForDragging, fonts, withoutDeclarations, page],
   // Only libraries draw these warnings.
-  checks: { shimmedExport: false, moduleLevelDirective: false, eval: false, bundlerTimings: false },
+  checks: { moduleLevelDirective: false, eval: false, bundlerTimings: false },
+  // Sortables looks for a hook of a later gesture handler in this way.
+  onLog(level, log, report) {
+    if (log.code !== "IMPORT_IS_UNDEFINED") report(level, log);
+    else if (!log.id.includes("react-native-sortables")) report("error", log);
+  },
   output: {
     entryFileNames: "assets/[name]-[hash].js",
     chunkFileNames: "assets/[name]-[hash].js",

@@ -1,11 +1,8 @@
 import { readFileSync } from "node:fs";
-import { createRequire } from "node:module";
 
 import { LANGUAGES } from "../../domain/language/index.js";
 import app from "../app.config.js";
 import browsers from "../config/browsers.js";
-
-const { resolve } = createRequire(import.meta.url);
 
 const read = (file) => readFileSync(file, "utf8");
 
@@ -18,7 +15,6 @@ function loaderOf(first, polyfills) {
     browsers.startFailuresIn(catalogOf(language)),
   ]);
   return [
-    read(resolve("systemjs/dist/system.min.js")).replace(/^\/\/# sourceMappingURL=.*/m, ""),
     `const FIRST_SCRIPTS = ${JSON.stringify(first.map((file) => `/${file}`))};`,
     `const POLYFILLS = ${JSON.stringify(`/${polyfills}`)};`,
     `const START_FAILURES = ${JSON.stringify(Object.fromEntries(failures))};`,
@@ -43,7 +39,7 @@ export const page = {
     });
     const scripts = [
       `<script id="loader" defer src="/${this.getFileName(loader)}"></script>`,
-      ...first.map((file) => `<link rel="preload" as="script" href="/${file}" />`),
+      ...first.map((file) => `<link rel="modulepreload" href="/${file}" />`),
     ];
     const splash = `<div id="splash" aria-hidden="true">${read("assets/images/mark.svg")}${app.name}</div>`;
     const source = read("public/index.html")

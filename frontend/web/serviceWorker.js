@@ -1,15 +1,14 @@
-/* global workbox, RELEASE */
-// The web build puts Workbox's modules and its own `{ id, files }` before this script.
+/* global RELEASE */
+// The web build defines that as the release's `{ id, files }`.
+import { cacheNames, clientsClaim, setCacheNameDetails } from "workbox-core";
+import { createHandlerBoundToURL, precacheAndRoute } from "workbox-precaching";
+import { NavigationRoute, registerRoute } from "workbox-routing";
 
 // Link pages and the API match no route here, so they always go to the network.
 const APP_SCREEN = /^\/(app(\/[^?]*)?)?(\?|$)/;
 const APP_FILE = /^\/assets\//;
 const CACHE_PREFIX = "trip-cost-splitting";
 const EARLIER_RELEASES_KEPT = 2;
-
-const { cacheNames, clientsClaim, setCacheNameDetails } = workbox.core;
-const { createHandlerBoundToURL, precacheAndRoute } = workbox.precaching;
-const { NavigationRoute, registerRoute } = workbox.routing;
 
 setCacheNameDetails({ prefix: CACHE_PREFIX, suffix: RELEASE.id });
 const languageInUse = new URL(location).searchParams.get("language");

@@ -17,11 +17,9 @@ export default function DownloadProblem({ onRetry, children, ...notice }) {
     : notice;
   return (
     <Notice {...shown}>
-      <Button
-        variant="link"
-        label={isGone ? t("Reload") : t("Retry")}
-        onPress={isGone ? reloadApp : onRetry}
-      />
+      {!isGone && <Button variant="link" label={t("Retry")} onPress={onRetry} />}
+      {/* Some browsers never ask for a module twice. This is offered once the server answers. */}
+      {isGone !== undefined && <Button variant="link" label={t("Reload")} onPress={reloadApp} />}
       {children}
     </Notice>
   );
