@@ -23,22 +23,33 @@ const squash = (text) => fold(text).replace(/[\s.]/g, "");
 
 /**
  * The currencies that people pay in, best match first. With no text, the `current` one leads.
- * `nameOf(code)` gives the name that is shown, which is searched as well as the English one.
+ * Beside the English names it searches the reader's: `nameOf(code)` gives a currency's, and
+ * `namesOfCountry(country)` all of a country's.
  */
-export function findCurrencies(text, current, nameOf = currencyName) {
+export function findCurrencies(text, current, nameOf = currencyName, namesOfCountry = () => []) {
   const wanted = squash(text);
   const signed = currenciesOfSign(text.trim());
   const starts = (name) => squash(name).startsWith(wanted);
   const holds = (name) => squash(name).includes(wanted);
+  const equals = (name) => squash(name) === wanted;
+  function hasCountryThat(matches) {
+    const codes = Object.keys(countryToCurrency)
+      .filter((country) => namesOfCountry(country).some(matches))
+      .map((country) => countryToCurrency[country]);
+    return ({ code }) => codes.includes(code);
+  }
   const reasons = [
     ({ code }) => (wanted === "" ? code === current : signed.includes(code)),
-    ({ code }) => OTHER_NAMES[code]?.some((name) => squash(name) === wanted),
+    ({ code }) => OTHER_NAMES[code]?.some(equals),
+    hasCountryThat(equals),
     ({ code }) => code === countryToCurrency[wanted.toUpperCase()],
     ({ code }) => starts(code),
     ({ code, name }) =>
       [name, nameOf(code)].some((one) => [one, ...one.split(/[ -]/)].some(starts)),
+    hasCountryThat(starts),
     ({ code, countries }) => countries.concat(OTHER_NAMES[code] ?? []).some(starts),
     ({ code, name, countries }) => [code, name, nameOf(code), ...countries].some(holds),
+    hasCountryThat(holds),
   ];
   return CURRENCIES_IN_USE.map((currency) => ({
     currency,

@@ -1,6 +1,8 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 
+import countries from "i18n-iso-countries";
+
 import { findCurrencies, unitsOfRegion } from "../index.js";
 
 test("a currency is found by its code, name, country or sign", () => {
@@ -19,6 +21,22 @@ test("a currency is found by its code, name, country or sign", () => {
     for (const text of texts) assert.equal(findCurrencies(text)[0]?.code, code, text);
   }
   assert.deepEqual(findCurrencies("gold bars"), []);
+});
+
+test("a currency is found by its country's name in the reader's language", () => {
+  const cases = {
+    de: { Dänemark: "DKK", danem: "DKK", Polen: "PLN", Österreich: "EUR", Großbritannien: "GBP" },
+    es: { Suiza: "CHF", Marruecos: "MAD", "Reino Unido": "GBP", sweden: "SEK" },
+    fr: { Hongrie: "HUF", Norvège: "NOK", Niger: "XOF", Inde: "INR" },
+    it: { Giappone: "JPY", Svezia: "SEK", ceca: "CZK" },
+    en: { uk: "GBP", kr: "SEK", Georgia: "GEL" },
+  };
+  for (const [language, codes] of Object.entries(cases)) {
+    const namesOf = (country) => countries.getName(country, language, { select: "all" }) ?? [];
+    for (const [text, code] of Object.entries(codes)) {
+      assert.equal(findCurrencies(text, "EUR", undefined, namesOf)[0]?.code, code, text);
+    }
+  }
 });
 
 test("the list of currencies opens at the current one", () => {

@@ -17,6 +17,7 @@ import Notice from "../components/ui/Notice";
 import OptionRow from "../components/ui/OptionRow";
 import TextField from "../components/ui/TextField";
 import { useAction } from "../hooks/useAction";
+import { useTypical } from "../hooks/useLazyModule";
 import { showCurrencyName } from "../services/currencyNames";
 import { deviceNotation } from "../services/locale";
 import { editDraft, selectDraft } from "../store/draftsSlice";
@@ -52,6 +53,7 @@ export default function CurrencyScreen({ navigation, route }) {
   const settings = useSelector(selectSettings);
   const { hint, currency, choose } = subjectOf({ draft, costId, debtCurrency, settings });
   const [text, setText] = useState("");
+  const namesOfCountry = useTypical()?.namesOfCountry;
   const changing = useAction(choose, {
     onSuccess: (_, code) =>
       debtCurrency
@@ -65,7 +67,7 @@ export default function CurrencyScreen({ navigation, route }) {
     if (isLost) navigation.popTo("Tabs");
   }, [isLost, navigation]);
 
-  const found = findCurrencies(text, currency, showCurrencyName);
+  const found = findCurrencies(text, currency, showCurrencyName, namesOfCountry);
   return (
     <Screen header={<Header title={t("Currency")} onBack={navigation.goBack} />}>
       <TextField

@@ -11,3 +11,7 @@ import { languageInUse } from "./locale";
 [de, en, es, fr, it].forEach(countries.registerLocale);
 
 export const showCountry = (code) => countries.getName(code, languageInUse()) ?? code;
+
+/** Its everyday names too, such as Großbritannien. */
+export const namesOfCountry = (code) =>
+  countries.getName(code, languageInUse(), { select: "all" }) ?? [];

@@ -6,7 +6,7 @@ import classEntries from "../../assets/vehicleClasses.json";
 import { toDay } from "./calendarDay";
 import { deviceRegion } from "./locale";
 
-export { showCountry } from "./countryNames";
+export { namesOfCountry, showCountry } from "./countryNames";
 
 export const listClasses = (drive) => classesFor(classEntries, { drive, region: deviceRegion() });
 
