@@ -76,7 +76,6 @@ const BARE_TEXT = {
   ignore: NOT_TEXT,
   ignoreFunctions: [
     "logError",
-    "Error",
     "*.navigate",
     "*.popTo",
     "navigation.*",

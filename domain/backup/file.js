@@ -90,7 +90,9 @@ function parseFile(name, text) {
 function openEntry(key, record) {
   const [kind, id] = splitKey(key);
   const data = openRecord(kind, record);
+  // eslint-disable-next-line lingui/no-unlocalized-strings -- Never shown.
   if (data.id !== undefined && data.id !== id) throw new Error("The key is another record's.");
+  // eslint-disable-next-line lingui/no-unlocalized-strings -- Never shown.
   if (kind === "link-token" && !/^[\w-]+$/.test(id)) throw new Error("The key is not a link's.");
   return [key, data];
 }

@@ -12,5 +12,6 @@ export async function sendText(title, message) {
 }
 
 export async function copyText(text) {
+  // eslint-disable-next-line lingui/no-unlocalized-strings -- Never shown.
   if (!(await setStringAsync(text))) throw new Error("The clipboard refused the text.");
 }

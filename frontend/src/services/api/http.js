@@ -39,6 +39,7 @@ function readAnswer(response, text) {
 }
 
 const whenAborted = (signal) =>
+  // eslint-disable-next-line lingui/no-unlocalized-strings -- Never shown.
   new Promise((_, reject) => signal.addEventListener("abort", () => reject(new Error("Aborted"))));
 
 /** The app's only way to the network. Resolves to `{ data, headers }`. */

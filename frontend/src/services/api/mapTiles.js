@@ -9,6 +9,7 @@ export const TILE_URL = `${API_URL}/map/{z}/{x}/{y}`;
 export async function fetchTile(url) {
   const response = await fetch(url, { signal: abortAfter(TIMEOUT_MS), priority: "low" });
   const isTile = response.ok && response.headers.get("content-type")?.includes("vector-tile");
+  // eslint-disable-next-line lingui/no-unlocalized-strings -- Never shown.
   if (!isTile) throw new Error("The server sent no map.");
   return response.arrayBuffer();
 }
