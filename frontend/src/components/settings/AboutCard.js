@@ -11,6 +11,9 @@ const paragraphs = () => [
   t(
     "Vehicle figures from the US EPA, the UK Vehicle Certification Agency (Open Government Licence) and ADEME (Licence Ouverte 2.0), adjusted to the road by the ICCT's measurements.",
   ),
+  t(
+    "Typical fuel prices and toll rates from OpenVan.camp (CC BY 4.0). Electricity prices from Eurostat. French toll fares from OpenTollData (ODbL).",
+  ),
 ];
 
 export default function AboutCard() {

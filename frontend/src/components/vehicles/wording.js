@@ -15,6 +15,9 @@ const sources = () => ({ EPA: t("US EPA"), VCA: t("UK VCA"), ADEME: t("French AD
 // A class has no make.
 const isClass = (entry) => entry.make === "";
 
+// The other tests go by one name in every language.
+const showCycle = ({ cycle }) => (cycle === "NEDC" ? t("NEDC") : cycle);
+
 export const showPriceUnit = (currency, unit) =>
   t("{currency} per {label}", { currency, label: ENERGY_UNITS[unit].label });
 
@@ -27,7 +30,7 @@ export const showEntryTitle = (entry) =>
 export function showOfficial(entry, unit) {
   const official = t("{consumption} in the {cycle} test", {
     consumption: showConsumption(officialConsumption(entry, unit)),
-    cycle: entry.cycle,
+    cycle: showCycle(entry),
   });
   return isClass(entry) ? official : `${entry.years} · ${official}`;
 }
@@ -38,7 +41,7 @@ export function explainEstimate(entry, unit) {
   const likely = showConsumption(likelyConsumption(entry, unit));
   const origin = t("{source}, {cycle} test", {
     source: sources()[entry.source],
-    cycle: entry.cycle,
+    cycle: showCycle(entry),
   });
   const gap = roadGap(entry);
   return [
