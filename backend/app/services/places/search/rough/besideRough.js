@@ -28,13 +28,19 @@ export function besideRough(hits, rough) {
     (hit) => !ignoresTown(hit) && !isLesser(hit) && (hit.routable || !isPostcode),
   );
 
-  // What the map has in the typed town comes first, and so does a town that is called just what was typed.
-  const isOnMap = rough.some(({ routable }) => routable);
+  // "Monnheim" is likelier a slip for Mannheim, which has the street, than another name for Monheim.
+  const namesFarTown = ({ routable, townRow, matchedName }) =>
+    !routable && (!matchedName || !townRow.aliases.split("|").includes(matchedName));
+  const allowsSlip = rough.some(({ routable }) => routable) || !sure.some(namesFarTown);
+  const isFarFromRoads = (hit) => !hit.routable && !hit.ignores && !fitsByChance(hit);
   const isAddress = rough.some(({ kind }) => kind === "address");
+  // What the map has in the typed town comes first, and so does a town that is called just what was typed.
   const exact = kept.filter((hit) =>
     hit.kind === "town"
       ? isAddress && !hit.isCorrected && !fitsByChance(hit)
-      : answersAll(hit) && hit.namesArea && (!hit.isCorrected || isOnMap),
+      : (answersAll(hit) || isFarFromRoads(hit)) &&
+        hit.namesArea &&
+        (!hit.isCorrected || allowsSlip),
   );
   const lead = exact.length > 0 ? bestScoreOf(rough) - bestScoreOf(exact) + JUST_BELOW : 0;
   return [...kept, ...rough.map((hit) => ({ ...hit, score: hit.score - Math.max(0, lead) }))];
