@@ -61,9 +61,8 @@ export default function StatementCard({ balance, labelOf }) {
   const owed = { id: balance.to, name: labelOf(balance.to) };
   const message = () => statementMessage(balance, { ...owing, url });
   const copyLink = () => sharing.copy(url, t("The link is copied."));
-  const question = useNewLink({
+  const { make, question } = useNewLink({
     readyId: url && statement.id,
-    isBeingMade: syncing.isPending && statement?.versions.length === 1,
     payees: [owed],
     copyLink,
   });
@@ -74,7 +73,7 @@ export default function StatementCard({ balance, labelOf }) {
 
   function makeLink() {
     setIsAsking(false);
-    syncing.mutate(publishStatement(balance, words));
+    make(syncing, publishStatement(balance, words));
   }
 
   function mainButton() {
@@ -117,7 +116,7 @@ export default function StatementCard({ balance, labelOf }) {
         {living.length > 0 && action(t("Retry"), refresh)}
       </Notice>
       <PayQuestion {...question} />
-      {isOwed && !unasked.data?.length && <HowToPay payee={owed} />}
+      {isOwed && !question.payees?.length && <HowToPay payee={owed} />}
       {isAsking && (
         <ConfirmDialog
           title={t("Share this statement?")}

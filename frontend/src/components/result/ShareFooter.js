@@ -39,9 +39,8 @@ export default function ShareFooter({ trip, state }) {
     // Whoever has the old address would not find the new one, so that is never made unasked.
     setIsAsking(linkState(selectTrip(getState(), trip.id), Date.now()) === "gone");
   });
-  const question = useNewLink({
+  const { make, question } = useNewLink({
     readyId: state === "current" && trip.link.id,
-    isBeingMade: publishing.isPending && publishing.variables,
     payees: payeesOf(useTripDebts(trip)),
     copyLink: message.copyLink,
   });
@@ -49,7 +48,7 @@ export default function ShareFooter({ trip, state }) {
 
   function makeLink() {
     setIsAsking(false);
-    publishing.mutate(true);
+    make(publishing, true);
   }
 
   const share = { icon: "share-nodes", label: t("Share link"), onPress: () => setIsAsking(true) };
