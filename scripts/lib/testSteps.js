@@ -65,14 +65,15 @@ export async function prepareBrowserRun() {
   if (!process.env.WEB_DIR) await buildWeb();
 }
 
-async function runPlaywright(config, { args, print }) {
+async function browser({ args }) {
   await prepareBrowserRun();
-  await runTool("@playwright/test", ["test", "--config", config, ...args], { print });
+  await runTool("@playwright/test", ["test", "--config", "e2e/playwright.config.js", ...args]);
 }
 
-async function firefox(options) {
+async function firefox() {
   if (!findFirefox()) throw new CommandError("Install Firefox, or name it in FIREFOX_PATH.");
-  await runPlaywright("e2e/firefox.config.js", options);
+  await prepareBrowserRun();
+  await runNodeTests(["e2e/firefox.test.js"]);
 }
 
 async function install(source, print) {
@@ -94,7 +95,7 @@ export const STEPS = {
   node: ({ args }) => runNodeTests(args.length > 0 ? args : NODE_TEST_FOLDERS.flatMap(findTests)),
   app: ({ args }) => runJest(args),
   bundles,
-  browser: (options) => runPlaywright("e2e/playwright.config.js", options),
+  browser,
   firefox,
   tarball: ({ print }) => install("tarball", print),
   "git-url": ({ print }) => install("git", print),
