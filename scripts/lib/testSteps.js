@@ -67,18 +67,18 @@ export async function prepareBrowserRun() {
   if (!process.env.WEB_DIR) await buildWeb();
 }
 
-const runPlaywright = (args, { config = "e2e/playwright.config.js", ...options } = {}) =>
-  runTool("@playwright/test", ["test", "--config", config, ...args], options);
+const runPlaywright = (args, options) =>
+  runTool("@playwright/test", ["test", "--config", "e2e/playwright.config.js", ...args], options);
 
 async function browser({ args }) {
   await prepareBrowserRun();
   await runPlaywright(args);
 }
 
-async function firefox({ args, print }) {
+async function firefox({ print }) {
   if (!findFirefox()) throw new CommandError("Install Firefox, or name it in FIREFOX_PATH.");
   await prepareBrowserRun();
-  await runPlaywright(args, { config: "e2e/firefox.config.js", print });
+  await runNodeTests(["e2e/firefox.test.js"], { print });
 }
 
 /** The released React warns of nothing, so these tests run again on its development build. */
