@@ -2,7 +2,7 @@ import { countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#doma
 
 import { isStanding, ledgerShown } from "../services/shares/ledger.js";
 import { describeTotal } from "./costs.js";
-import { frameOf } from "./frames.js";
+import { STYLE, scriptsFor } from "./inlined.js";
 import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
@@ -17,10 +17,10 @@ const NOTICE_TONES = {
   tooOften: "warning",
 };
 
-function render(wording, template, title, data) {
-  const body = eta.render(template, { say: wording.say, locale: wording.locale, ...data });
-  const content = eta.render("content", { title, preview: data.preview, body });
-  return { frame: frameOf(wording, data.offersPaying), content };
+function render({ say, locale }, template, title, data) {
+  const parts = { say, locale, ...data };
+  const body = eta.render(template, parts);
+  return eta.render("layout", { ...parts, title, body, style: STYLE, scripts: scriptsFor(data) });
 }
 
 /** The figure beside the total, as a caption and a value. */

@@ -1,3 +1,6 @@
+import { promisify } from "node:util";
+import { gzip } from "node:zlib";
+
 import fastifyAccepts from "@fastify/accepts";
 import fastifyFormbody from "@fastify/formbody";
 
@@ -12,7 +15,7 @@ import {
   takeClaimBack,
 } from "../../services/shares/links.js";
 import { newToken } from "../../services/shares/tokens.js";
-import { CONTENT_POLICY } from "../../templates/frames.js";
+import { CONTENT_POLICY } from "../../templates/inlined.js";
 import { confirmPage, problemPage, resultPage } from "../../templates/pages.js";
 import { claimFields, isAllPaid } from "../../templates/people.js";
 import { WORDINGS } from "../../templates/wording.js";
@@ -46,17 +49,17 @@ const redirect = (reply, address) =>
   reply.headers({ ...NAMES_REFERRER, "cache-control": "no-store" }).redirect(address, 303);
 
 /** Sends `page(wording, ...parts)` in the language of the reader's browser. */
-function sendPage(reply, page, ...parts) {
+async function sendPage(reply, page, ...parts) {
   const locale = pickLocale(reply.request.languages());
   // With no-store, going back to a form's answer shows the browser's own error page.
   const caching = reply.request.method === "POST" ? "private, no-cache" : "no-store";
   const vary = [reply.getHeader("vary"), "Accept-Language, Accept-Encoding"]
     .filter(Boolean)
     .join(", ");
-  const { frame, content } = page(WORDINGS[locale], ...parts);
+  const html = page(WORDINGS[locale], ...parts);
   reply.headers({ ...PAGE_HEADERS, "cache-control": caching, "content-language": locale, vary });
-  if (!reply.request.encoding("gzip")) return reply.send(frame.plain(content));
-  return reply.header("content-encoding", "gzip").send(frame.gzipped(content));
+  if (!reply.request.encoding("gzip")) return reply.send(html);
+  return reply.header("content-encoding", "gzip").send(await promisify(gzip)(html));
 }
 
 /** The page that participants open. Only its POST changes anything. */

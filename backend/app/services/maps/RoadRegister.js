@@ -1,12 +1,15 @@
 import { createWriteStream } from "node:fs";
 import { pipeline } from "node:stream/promises";
 
-import { HeaderBlock } from "osm-pbf-parser-node/proto/osmformat.js";
+import { HeaderBlock, PrimitiveBlock } from "osm-pbf-parser-node/proto/osmformat.js";
 
 import { NumberSet } from "../places/build/NumberSet.js";
 import { looksCutShort } from "./looksCutShort.js";
-import { ExtractError, decode, packBlock, readBlocks } from "./pbfBlocks.js";
-import { WayBlock } from "./WayBlock.js";
+import { ExtractError, damaged, decode, encode, packBlock, readBlocks } from "./pbfBlocks.js";
+
+// Ferries and car trains are tagged `route`.
+const ROAD_KEYS = ["highway", "route"];
+const CAR_TRAIN = "shuttle_train";
 
 const USE_THE_PLAIN_ONE = "Give the plain extract that it was made from.";
 const UNREAD_FEATURES = {
@@ -22,6 +25,15 @@ function checkFeatures(data) {
   const header = decode(HeaderBlock, data);
   for (const feature of [...header.required_features, ...header.optional_features]) {
     if (Object.hasOwn(UNREAD_FEATURES, feature)) throw new ExtractError(UNREAD_FEATURES[feature]);
+  }
+}
+
+function openBlock(data) {
+  try {
+    const block = decode(PrimitiveBlock, data);
+    return { block, groups: block.primitivegroup, strings: block.stringtable.s.map(String) };
+  } catch (cause) {
+    throw damaged(cause);
   }
 }
 
@@ -67,17 +79,18 @@ export class RoadRegister {
   }
 
   #withoutClaimed({ type, data, packed }, claim, seen) {
-    const block = new WayBlock(data);
-    if (block.hasNodes && seen.lastWay > 0) throw new ExtractError(NOT_SORTED);
-    seen.nodes ||= block.hasNodes;
-    seen.relations ||= block.hasRelations;
+    const { block, groups, strings } = openBlock(data);
+    const hasNodes = groups.some(({ nodes, dense }) => nodes.length > 0 || dense);
+    if (hasNodes && seen.lastWay > 0) throw new ExtractError(NOT_SORTED);
+    seen.nodes ||= hasNodes;
+    seen.relations ||= groups.some(({ relations }) => relations.length > 0);
 
     const claimed = new Set();
-    for (const way of block.ways) {
+    for (const way of groups.flatMap(({ ways }) => ways)) {
       if (way.id < 0) throw new ExtractError("has unpublished ways. Run: osmium renumber FILE");
       if (way.id < seen.lastWay) throw new ExtractError(NOT_SORTED);
       seen.lastWay = way.id;
-      if (!way.isRoad) continue;
+      if (!way.keys.some((key) => ROAD_KEYS.includes(strings[key]))) continue;
       claim.roads.add(way.id);
       const owner = this.#claims.find((earlier) => earlier.roads.indexOf(way.id) >= 0);
       if (!owner) continue;
@@ -87,8 +100,13 @@ export class RoadRegister {
       claimed.add(way);
     }
 
-    if (claimed.size === 0 && !block.hasCarTrains) return packed;
+    if (claimed.size === 0 && !strings.includes(CAR_TRAIN)) return packed;
     claim.differs = true;
-    return packBlock(type, block.rewrite(claimed), { level: 1 });
+    for (const group of groups) group.ways = group.ways.filter((way) => !claimed.has(way));
+    // A car train burns no fuel either, but the engine's answers mark only ferries.
+    block.stringtable.s = block.stringtable.s.map((bytes, at) =>
+      strings[at] === CAR_TRAIN ? Buffer.from("ferry") : bytes,
+    );
+    return packBlock(type, encode(PrimitiveBlock, block), { level: 1 });
   }
 }

@@ -1,12 +1,9 @@
 import { open } from "node:fs/promises";
 import { deflateSync, inflateSync } from "node:zlib";
 
+import { parse } from "osm-pbf-parser-node";
 import { Blob, BlobHeader } from "osm-pbf-parser-node/proto/fileformat.js";
 import Pbf from "pbf";
-
-// Field numbers are the format's own: https://wiki.openstreetmap.org/wiki/PBF_Format
-export const BLOCK = { strings: 1, group: 2, granularity: 17, latOffset: 19, lngOffset: 20 };
-export const GROUP = { node: 1, denseNodes: 2, way: 3, relation: 4 };
 
 // The format's own limits: https://wiki.openstreetmap.org/wiki/PBF_Format
 const MOST_HEADER_BYTES = 64 * 2 ** 10;
@@ -22,7 +19,12 @@ const OTHER_FORMATS = [
 /** A file that cannot be a region. Its message continues a sentence that starts with the file. */
 export class ExtractError extends Error {}
 
+export const damaged = (cause) => new ExtractError("is damaged. Download it again.", { cause });
+
 export const decode = (type, bytes) => type.read(new Pbf(bytes));
+
+/** A data block's nodes, ways and relations. One with no tags has no `tags`. */
+export const elementsIn = (data) => parse(data, { withTags: true, withInfo: false });
 
 export function encode(type, message) {
   const pbf = new Pbf();
@@ -86,7 +88,7 @@ export async function* readBlocks(file) {
     while (position < size) {
       const block = await readBlock(take).catch((cause) => {
         if (cause instanceof ExtractError || cause.syscall) throw cause;
-        throw new ExtractError("is damaged. Download it again.", { cause });
+        throw damaged(cause);
       });
       yield { ...block, shareRead: position / size };
     }

@@ -1,11 +1,10 @@
-import { ExtractError, readBlocks } from "../../maps/pbfBlocks.js";
+import { ExtractError, elementsIn, readBlocks } from "../../maps/pbfBlocks.js";
 import { boxOf, cellOf, centreOf } from "../geography.js";
 import { markRoad } from "../roadCells.js";
 import { distinctWords, fold } from "../words.js";
 import { Boundaries } from "./Boundaries.js";
 import { Entrances, kmAcross } from "./Entrances.js";
 import { NumberSet } from "./NumberSet.js";
-import { eachNode, eachRelation, eachWay } from "./osmElements.js";
 import { boundaryOf, featuresOf, kerbCostOf, takesWaypoints } from "./osmTags.js";
 
 const TILE_DEGREES = 0.25;
@@ -53,18 +52,26 @@ class RegionReader {
 
   async read(file, onProgress) {
     let passes = 0;
-    const pass = async (each, visit) => {
+    // What the first pass finds in each block, so that the others decode only those of their type.
+    const typesIn = [];
+    const pass = async (wanted, visit) => {
+      let at = 0;
       for await (const { type, data, shareRead } of readBlocks(file)) {
-        if (type === "OSMData") each(data, visit.bind(this));
+        if (type === "OSMData" && (typesIn[at]?.has(wanted) ?? true)) {
+          const elements = elementsIn(data);
+          typesIn[at] ??= new Set(elements.map((element) => element.type));
+          for (const element of elements) if (element.type === wanted) visit.call(this, element);
+        }
+        at++;
         onProgress((passes + shareRead) / 3);
       }
       passes++;
     };
-    await pass(eachRelation, this.#noteRelation);
+    await pass("relation", this.#noteRelation);
     this.#memberIds.seal();
-    await pass(eachWay, this.#noteWay);
+    await pass("way", this.#noteWay);
     this.#positions = new Int32Array(2 * this.#nodeIds.seal().values.length).fill(MISSING);
-    await pass(eachNode, this.#noteNode);
+    await pass("node", this.#noteNode);
 
     this.#placeRelations();
     for (const ways of this.#ways.drain()) for (const way of ways) this.#placeWay(way);
@@ -78,16 +85,18 @@ class RegionReader {
     }
   }
 
-  #noteRelation(tags, waysAs) {
+  #noteRelation({ tags = {}, members }) {
     const boundary = boundaryOf(tags);
     const features = tags.type === "multipolygon" ? featuresOf("relation", tags) : [];
     if (!boundary && features.length === 0) return;
-    const wayIds = Float64Array.from(waysAs(boundary ? ["outer", "inner", ""] : ["outer", ""]));
+    const roles = boundary ? ["outer", "inner", ""] : ["outer", ""];
+    const ways = members.filter(({ type, role }) => type === "way" && roles.includes(role));
+    const wayIds = Float64Array.from(ways, ({ ref }) => ref);
     for (const id of wayIds) this.#memberIds.add(id);
     this.#relations.push({ boundary, features, wayIds });
   }
 
-  #noteWay(id, allNodeIds, tags) {
+  #noteWay({ id, refs: allNodeIds, tags = {} }) {
     const isMember = this.#memberIds.indexOf(id) >= 0;
     if (isMember) this.#members.set(id, allNodeIds);
     const features = featuresOf("way", tags);
@@ -99,7 +108,7 @@ class RegionReader {
     this.#ways.add(kerbCost ? WAY_ORDER.road : WAY_ORDER.other, { nodeIds, features, kerbCost });
   }
 
-  #noteNode(id, lat, lng, tags) {
+  #noteNode({ id, lat, lon: lng, tags }) {
     const at = this.#nodeIds.indexOf(id);
     if (at >= 0) {
       this.#positions[2 * at] = Math.round(lat * UNITS_A_DEGREE);
