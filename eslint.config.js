@@ -1,9 +1,9 @@
 import js from "@eslint/js";
 import expo from "eslint-config-expo/flat.js";
-import { defineConfig, globalIgnores } from "eslint/config";
 import compat from "eslint-plugin-compat";
 import esx from "eslint-plugin-es-x";
 import lingui from "eslint-plugin-lingui";
+import { defineConfig, globalIgnores } from "eslint/config";
 import globals from "globals";
 
 import browsers from "./frontend/config/browsers.js";
@@ -14,13 +14,20 @@ const LOCATION_PACKAGES = ["expo-location", "expo-task-manager"].map((name) => (
 }));
 
 /** Imports run one way: files under `folder` may not import the `above` layers. */
-function layer(folder, above, paths = []) {
-  const patterns = [{ regex: `^\\..*/(${above.join("|")})/`, message: "Imports run one way." }];
+function layer(folder, above, paths = [], more = []) {
+  const upwards = { regex: `^\\..*/(${above.join("|")})/`, message: "Imports run one way." };
   return {
     files: [`${folder}/**`],
-    rules: { "no-restricted-imports": ["error", { paths, patterns }] },
+    rules: { "no-restricted-imports": ["error", { paths, patterns: [upwards, ...more] }] },
   };
 }
+
+const IMPURE = {
+  regex: "^(node:|react|expo)|/(frontend|backend)/",
+  message: "The domain is pure.",
+};
+
+const MODEL_ORDER = ["money", "people", "trip", "ledger", "stored"];
 
 const APP_LAYERS_ABOVE_SERVICES = ["navigation", "screens", "components", "hooks", "store"];
 
@@ -232,17 +239,11 @@ export default defineConfig([
   {
     files: ["domain/**"],
     ignores: ["domain/tests/**"],
-    rules: {
-      "no-restricted-imports": [
-        "error",
-        {
-          patterns: [
-            { regex: "^(node:|react|expo)|/(frontend|backend)/", message: "The domain is pure." },
-          ],
-        },
-      ],
-    },
+    rules: { "no-restricted-imports": ["error", { patterns: [IMPURE] }] },
   },
+  ...MODEL_ORDER.slice(0, -1).map((folder, at) =>
+    layer(`domain/${folder}`, MODEL_ORDER.slice(at + 1), [], [IMPURE]),
+  ),
   {
     files: ["frontend/src/tests/**"],
     languageOptions: { globals: { ...globals.jest, ...globals.node } },

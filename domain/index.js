@@ -1,51 +1,19 @@
+// The rules, by subject. Each folder's index.js lists what it offers.
 export { InputError, attempt } from "./InputError.js";
-export { LIMITS } from "./limits.js";
+export { groupBy } from "./groupBy.js";
+export { DAY_MS, LIMITS } from "./limits.js";
 
-export * from "./catalogue/figures.js";
-export { roadGap } from "./catalogue/roadUse.js";
+// The model. Each of these five imports only those above it.
+export * from "./money/index.js"; // amounts, units, the split and its transfers
+export * from "./people/index.js"; // who is who
+export * from "./trip/index.js"; // drafts, their named edits, and saved trips
+export * from "./ledger/index.js"; // payments, debts and balances
+export * from "./stored/index.js"; // each kind of record, and its migrations
 
-export { showCaveats } from "./geo/caveats.js";
-export { KM_PER_DEGREE, boxAround, haversineKm, kmPerDegreeEast } from "./geo/distance.js";
-export { typicalEstimateError } from "./geo/estimateError.js";
-export { fitToFrame, toSvgPath } from "./geo/frame.js";
-export { decodeLine, encodeLine, simplifyLine, simplifyPieces } from "./geo/line.js";
-export { MAX_WAYPOINTS, pointSchema } from "./geo/schemas.js";
-
-export {
-  isSameAmount,
-  isZeroAmount,
-  padAmount,
-  smallestAmount,
-  sumAmounts,
-} from "./money/amounts.js";
-export { currencyName, currencyOfRegion, minorDigits } from "./money/currency.js";
-export { findCurrencies } from "./money/currencySearch.js";
-export * from "./money/fields.js";
-export { costPer100, explainRides, explainTrip, quoteTrip } from "./money/quote.js";
-export {
-  CONSUMPTION_UNITS,
-  DISTANCE_UNITS,
-  ENERGY_TYPES,
-  ENERGY_UNITS,
-  consumptionUnitsFor,
-  convertConsumption,
-  convertPrice,
-  distanceInKm,
-  fixDistance,
-  isSameConsumption,
-  unitsOfRegion,
-} from "./money/units.js";
-export { energyWorking, otherCarWorking } from "./money/working.js";
-
-export * from "./backup/file.js";
-export { planRestore } from "./backup/restore.js";
-export { ledgerTable } from "./backup/table.js";
-export * from "./language/index.js";
-export * from "./ledger/index.js";
-export * from "./pay/index.js";
-export * from "./people/index.js";
-export * from "./share/index.js";
-export * from "./stored/index.js";
-export { packPoints, unpackPoints } from "./tracking/chunks.js";
-export { Track, isUsableFix, measureTrack } from "./tracking/Track.js";
-export * from "./trip/index.js";
+export * from "./backup/index.js"; // the backup file, restoring it, and the CSV's table
+export * from "./catalogue/index.js"; // a catalogue car's figures
+export * from "./geo/index.js"; // points, lines and distances
+export * from "./language/index.js"; // translated texts
+export * from "./pay/index.js"; // bank details and payment apps
+export * from "./share/index.js"; // what a link holds
+export * from "./tracking/index.js"; // GPS fixes as a distance

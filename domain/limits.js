@@ -1,3 +1,5 @@
+export const DAY_MS = 24 * 60 * 60 * 1000;
+
 export const LIMITS = {
   stops: 8,
   participants: 60,
@@ -16,7 +18,7 @@ export const LIMITS = {
   title: 80,
   howToPay: 200,
   accountHolder: 70,
-  linkLifeMs: 7 * 24 * 60 * 60 * 1000,
+  linkLifeMs: 7 * DAY_MS,
   debtNote: 80,
   storedLinePoints: 300,
   backupMegabytes: 64,

@@ -1,8 +1,26 @@
-/** "Škoda" becomes "Skoda". Letters such as "ß" and "ø" have no accent to lose. */
-export const withoutAccents = (text) => text.normalize("NFD").replace(/[\u0300-\u036f]/g, "");
+// Letters that Unicode does not take apart into a base and an accent.
+const PLAIN = {
+  ß: "ss",
+  ø: "o",
+  ł: "l",
+  ħ: "h",
+  đ: "d",
+  ð: "d",
+  þ: "th",
+  æ: "ae",
+  œ: "oe",
+  ı: "i",
+};
 
-/** Lower case without accents or apostrophes, so that "Škoda" is "skoda" and "cee'd" is "ceed". */
-export const fold = (text) => withoutAccents(text).replace(/['’]/g, "").toLowerCase();
+/** Lower case without accents, so that "Škoda" is "skoda" and "Tromsø" is "tromso". */
+export const plainLetters = (text) =>
+  text
+    .normalize("NFKD")
+    .toLowerCase()
+    .replace(/[\u0300-\u036fßøłħđðþæœı]/g, (letter) => PLAIN[letter] ?? "");
+
+/** Text as it is compared with what is typed: also without apostrophes, so that "cee'd" is "ceed". */
+export const fold = (text) => plainLetters(text).replace(/['’]/g, "");
 
 // Spaces, controls, joiners, fillers, lone accents and the blank Braille cell draw no letter.
 const VISIBLE = /[^\s\p{Cc}\p{Cf}\p{Default_Ignorable_Code_Point}\p{M}\u2800]/u;

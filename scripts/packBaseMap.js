@@ -3,8 +3,8 @@ import { brotliCompressSync } from "node:zlib";
 
 import polyline from "@mapbox/polyline";
 
-import { thinLine } from "../backend/app/services/basemap/Cutout.js";
 import { joinLines } from "../backend/app/services/basemap/joinLines.js";
+import { thinLine } from "../backend/app/services/basemap/MapWindow.js";
 import { WORLD_FILE, WORLD_PRECISION } from "../backend/app/services/basemap/World.js";
 import { CommandError, main } from "./lib/commands.js";
 import { linesOf, readLayer } from "./world/naturalEarth.js";

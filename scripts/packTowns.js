@@ -2,7 +2,7 @@ import { readFileSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { brotliCompressSync, constants } from "node:zlib";
 
-import { fold } from "../backend/app/services/places/words.js";
+import { plainWords } from "../backend/app/services/places/words.js";
 import { TOWNS_FILE } from "../backend/app/services/towns/readTowns.js";
 
 const USAGE = `Packs the world's towns for the backend:
@@ -36,8 +36,8 @@ function packedRows(citiesFile, laterFolder) {
     .sort((first, second) => second[14] - first[14] || first[0] - second[0])
     .map(([id, name, , aliases, lat, lng, , code, country, , region, county, , , people]) => {
       const shown = laterNames.get(siteOf(country, lat, lng)) ?? name;
-      const otherNames = new Set(aliases.split(",").filter(isTyped).map(fold));
-      for (const known of ["", fold(shown), fold(name)]) otherNames.delete(known);
+      const otherNames = new Set(aliases.split(",").filter(isTyped).map(plainWords));
+      for (const known of ["", plainWords(shown), plainWords(name)]) otherNames.delete(known);
       return [
         id,
         shown,

@@ -3,7 +3,7 @@ import { mergeEntries } from "../ledger/entries.js";
 import { payDetailsOf } from "../people/identity.js";
 import { joinLinkPeople } from "../share/upload.js";
 import { splitKey } from "../stored/index.js";
-import { chosenCopy, laterCopy } from "../trip/revisions.js";
+import { chosenCopy, laterCopy } from "../trip/saved/revisions.js";
 import { recordsOfKind } from "./file.js";
 import { sameDays, samePeople } from "./lookalikes.js";
 
@@ -56,11 +56,11 @@ const MERGE_RULES = {
 const KINDS = Object.keys(MERGE_RULES);
 
 /** A link that lost its place on the trip may still hold claims. */
-const retiredLinks = (merged, copies) =>
+const replacedLinks = (merged, copies) =>
   copies
     .map(({ link }) => link)
     .filter((link) => link?.url && link.stage !== "closed" && link.id !== merged.link.id)
-    .map(({ id }) => ({ id, kind: "retire", tripId: merged.id }));
+    .map(({ id }) => ({ id, kind: "replaced", tripId: merged.id }));
 
 /** Whether a record that the device lacks is to be added. `result` is the device with the rest done. */
 function isWanted(kind, data, { own, result, ask }) {
@@ -128,7 +128,7 @@ export function planRestore(own, backup, answers = {}) {
     if (present) result[key] = MERGE_RULES[kind](present, other, ask);
     else if (isWanted(kind, other, { own, result, ask })) result[key] = other;
     if (kind !== "trip" || !present) continue;
-    for (const job of retiredLinks(result[key], [present, other]))
+    for (const job of replacedLinks(result[key], [present, other]))
       result[`outbox:${job.id}`] ??= job;
   }
 

@@ -1,11 +1,11 @@
 import polyline from "@mapbox/polyline";
 
-import { toRadians } from "./distance.js";
+import { nearestOnSegment } from "./segments.js";
 
 // About a metre, the precision of an encoded line.
-const FINEST_TOLERANCE_DEGREES = 1e-5;
+const FINEST_TOLERANCE_KM = 0.0011;
 // About three metres: a line that strays no more stays on its street at the closest zoom.
-const UNSEEN_DEGREES = 3e-5;
+const UNSEEN_KM = 0.0033;
 // A longer line is thinned to this many stretches for each point wanted, before any is chosen.
 const STRETCHES_PER_POINT = 8;
 
@@ -13,19 +13,13 @@ export const decodeLine = (encoded) => polyline.decode(encoded).map(([lat, lng])
 
 export const encodeLine = (points) => polyline.encode(points.map(({ lat, lng }) => [lat, lng]));
 
-/** Which `corner` between two points lies farthest from the straight way, and its squared `gap`. */
+/** Which `corner` between two points lies farthest from the straight way, and its `gap` in km. */
 function measureStretch(points, first, last) {
-  const start = points[first];
-  const squeeze = Math.cos(toRadians(start.lat));
-  const [dx, dy] = [(points[last].lng - start.lng) * squeeze, points[last].lat - start.lat];
-  const lengthSquared = dx * dx + dy * dy || 1;
+  const nearestTo = nearestOnSegment(points[first], points[last]);
   let [corner, gap] = [first, 0];
   for (let index = first + 1; index < last; index++) {
-    const x = (points[index].lng - start.lng) * squeeze;
-    const y = points[index].lat - start.lat;
-    const along = Math.min(1, Math.max(0, (x * dx + y * dy) / lengthSquared));
-    const squared = (x - along * dx) ** 2 + (y - along * dy) ** 2;
-    if (squared > gap) [corner, gap] = [index, squared];
+    const { gapKm } = nearestTo(points[index]);
+    if (gapKm > gap) [corner, gap] = [index, gapKm];
   }
   return { first, last, corner, gap };
 }
@@ -49,18 +43,18 @@ export function simplifyLine(line, maxPoints) {
   if (line.length <= maxPoints) return line;
   const count = maxPoints * STRETCHES_PER_POINT;
   const points = line.length > 2 * count ? thin(line, count) : line;
-  return sharpestCorners(points, maxPoints, FINEST_TOLERANCE_DEGREES);
+  return sharpestCorners(points, maxPoints, FINEST_TOLERANCE_KM);
 }
 
 /** For a line of a few hundred points. */
 export const dropUnseenPoints = (line) =>
-  line.length > 2 ? sharpestCorners(line, line.length, UNSEEN_DEGREES) : line;
+  line.length > 2 ? sharpestCorners(line, line.length, UNSEEN_KM) : line;
 
-function sharpestCorners(points, maxPoints, toleranceDegrees) {
+function sharpestCorners(points, maxPoints, toleranceKm) {
   const stretches = [measureStretch(points, 0, points.length - 1)];
   while (stretches.length + 1 < maxPoints) {
     const worst = stretches.reduce((found, next) => (next.gap > found.gap ? next : found));
-    if (worst.gap < toleranceDegrees ** 2) break;
+    if (worst.gap < toleranceKm) break;
     stretches.splice(
       stretches.indexOf(worst),
       1,

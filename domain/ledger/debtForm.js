@@ -4,7 +4,7 @@ import { t } from "../language/index.js";
 import { peopleCalled } from "../people/identify.js";
 import { whoIs } from "../people/identity.js";
 import { isSameName } from "../people/names.js";
-import { readText } from "../trip/text.js";
+import { readText } from "../trip/fields/text.js";
 import { newEntry } from "./entries.js";
 import { readOwedAmount } from "./recording.js";
 

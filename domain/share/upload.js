@@ -6,7 +6,7 @@ import { bytesToHex, utf8ToBytes } from "@noble/hashes/utils.js";
 import { workingOf } from "../ledger/balances.js";
 import { tripDebts } from "../ledger/tripDebts.js";
 import { ORGANISER_ID, whoIs } from "../people/identity.js";
-import { linkContent } from "../trip/link.js";
+import { linkContent } from "../trip/saved/link.js";
 import { publicPolylines } from "./publicLine.js";
 import { LINK_LIMITS } from "./schemas.js";
 

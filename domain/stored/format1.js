@@ -3,8 +3,8 @@ import { attempt } from "../InputError.js";
 import { isZeroAmount, padAmount } from "../money/amounts.js";
 import { exact, roundShort } from "../money/decimal.js";
 import { readOdometer } from "../money/fields.js";
-import { toEntry } from "../trip/entries.js";
-import { energyFamily, keptVehicleChoice } from "../trip/vehicleChoice.js";
+import { toEntry } from "../trip/fields/entries.js";
+import { energyFamily, keptVehicleChoice } from "../trip/vehicle/vehicleChoice.js";
 
 const DIGEST = "format 1";
 

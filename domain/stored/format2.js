@@ -5,10 +5,10 @@ import { officialConsumption } from "../catalogue/figures.js";
 import { isZeroAmount, signedAmount, toMinorUnits } from "../money/amounts.js";
 import { ORGANISER_ID } from "../people/identity.js";
 import { nameKey } from "../people/names.js";
-import { isBlankEntry } from "../trip/entries.js";
-import { tripWithIds } from "../trip/personIds.js";
+import { isBlankEntry } from "../trip/fields/entries.js";
+import { tripWithIds } from "../trip/riders/personIds.js";
 import { currency, decimal } from "../trip/schemas/fields.js";
-import { chosenEnergyType } from "../trip/vehicleChoice.js";
+import { chosenEnergyType } from "../trip/vehicle/vehicleChoice.js";
 import { withUsualValues } from "./leanTrip.js";
 
 /** The id that format 2 gave to a name's record. */

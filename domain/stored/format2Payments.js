@@ -1,5 +1,6 @@
 // Turns format 2's running totals into payments. A record said that `from` had paid `to` that much in
 // all on one trip, and a settlement was a record on each trip that it touched, in both directions.
+import { groupsOf } from "../groupBy.js";
 import { pairKey } from "../ledger/accounts.js";
 import { debtKey } from "../ledger/debts.js";
 import { newEntry } from "../ledger/entries.js";
@@ -55,23 +56,13 @@ function paymentOf(steps, { idOf, people, dayOf }) {
   });
 }
 
-function groupBy(items, keyOf) {
-  const groups = new Map();
-  for (const item of items) {
-    const key = keyOf(item);
-    if (!groups.has(key)) groups.set(key, []);
-    groups.get(key).push(item);
-  }
-  return [...groups.values()];
-}
-
 function paymentsOf(trips, { people, dayOf }) {
   const steps = trips.flatMap(stepsOf);
   const pairOf = (record) => pairKey(...Object.values(partiesOf(record, people)), record.currency);
   // The server gives a claim the same id. People who have been kept apart again need one each.
   const ids = new Map();
-  for (const sameId of groupBy(steps, ({ record }) => settlementIdOf(record) ?? record.id)) {
-    const groups = groupBy(sameId, ({ record, tripId }) =>
+  for (const sameId of groupsOf(steps, ({ record }) => settlementIdOf(record) ?? record.id)) {
+    const groups = groupsOf(sameId, ({ record, tripId }) =>
       settlementIdOf(record) ? pairOf(record) : tripId,
     );
     for (const group of groups) {
@@ -83,7 +74,7 @@ function paymentsOf(trips, { people, dayOf }) {
     }
   }
   const idOf = (record) => ids.get(record);
-  return groupBy(steps, ({ record }) => idOf(record)).map((group) =>
+  return groupsOf(steps, ({ record }) => idOf(record)).map((group) =>
     paymentOf(group, { idOf, people, dayOf }),
   );
 }

@@ -2,9 +2,9 @@
 // record from format n + 1 to the next; a kind with none for a step did not change in it.
 import * as z from "zod/mini";
 
+import { LANGUAGES } from "../language/index.js";
 import { entrySchema } from "../ledger/entries.js";
 import { statementFields } from "../ledger/statements.js";
-import { LANGUAGES } from "../language/index.js";
 import { DISTANCE_UNITS, ENERGY_UNITS, consumptionUnitsFor } from "../money/units.js";
 import { personSchema } from "../people/identity.js";
 import { chunkSchema } from "../tracking/chunks.js";
@@ -86,7 +86,7 @@ const job = z.discriminatedUnion("kind", [
     digest: z.optional(z.string()),
   }),
   // The trip has a new link, and this one may still hold claims.
-  z.object({ id: z.string(), kind: z.literal("retire"), tripId: z.string() }),
+  z.object({ id: z.string(), kind: z.literal("replaced"), tripId: z.string() }),
   // With the trip's id and people, the link's claims are collected first.
   z.object({
     id: z.string(),

@@ -149,7 +149,7 @@ describe("restoring", () => {
       ]);
     const state = restored(linked("old", "2027-01-01"), linked("new", "2027-01-09"));
     assert.equal(state[`trip:${trip.id}`].link.id, "new");
-    assert.equal(state["outbox:old"].kind, "retire");
+    assert.equal(state["outbox:old"].kind, "replaced");
   });
 
   test("migrates older records as launch does, and never brings Pro", () => {

@@ -8,7 +8,7 @@ import {
   readDraft,
   typeEnergyUsed,
 } from "../index.js";
-import { readConsumptionEntry } from "../trip/doubts.js";
+import { readConsumptionEntry } from "../trip/fields/doubts.js";
 import { edited, plainDraft, tracked } from "./support/drafts.js";
 
 function errorOf(typed) {

@@ -2,7 +2,7 @@
 import { likelyConsumption } from "../catalogue/figures.js";
 import { currencyOfRegion } from "../money/currency.js";
 import { roughCost } from "../money/rough.js";
-import { chosenEnergyType } from "../trip/vehicleChoice.js";
+import { chosenEnergyType } from "../trip/vehicle/vehicleChoice.js";
 import { officialRate, typicalPrice } from "./tables.js";
 
 const startCountry = ({ waypoints }) => waypoints[0].place?.country;

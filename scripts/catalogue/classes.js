@@ -1,6 +1,7 @@
 import { HYBRID_SUFFIX, VEHICLE_CLASSES } from "../../domain/catalogue/classNames.js";
 import { HYBRID, PLUG_IN_HYBRID } from "../../domain/catalogue/words.js";
-import { groupBy, median } from "./entries.js";
+import { groupsOf } from "../../domain/groupBy.js";
+import { median } from "./entries.js";
 
 const FIRST_YEAR = 2020;
 const FEWEST_CARS = 2;
@@ -30,11 +31,11 @@ const driveOf = ({ model, energyType }) =>
   energyType === "petrol" && model.endsWith(HYBRID) ? "hybrid" : energyType;
 
 /** Each car's middle reading, so that a car with many versions counts once. */
-const carsOf = (readings) => groupBy(readings, nameOf).map(median);
+const carsOf = (readings) => groupsOf(readings, nameOf).map(median);
 
 /** How many litres of LPG replace one of petrol, in the cars that the tables give both for. */
 function lpgPerPetrol(readings) {
-  const ratios = groupBy(readings, (row) => `${nameOf(row)} ${row.source}`).flatMap((rows) => {
+  const ratios = groupsOf(readings, (row) => `${nameOf(row)} ${row.source}`).flatMap((rows) => {
     const [lpg, petrol] = ["lpg", "petrol"].map((fuel) =>
       median(rows.filter(({ energyType }) => energyType === fuel)),
     );
@@ -71,7 +72,7 @@ export function toClassEntries(readings) {
   const lpgRatio = lpgPerPetrol(recent);
   return Object.entries(BODIES).flatMap(([vehicleClass, body]) => {
     const members = recent.filter((row) => body.test(row.body) && row.energyType !== "lpg");
-    return groupBy(members, (row) => `${driveOf(row)} ${row.cycle}`).flatMap((rows) => {
+    return groupsOf(members, (row) => `${driveOf(row)} ${row.cycle}`).flatMap((rows) => {
       const cars = carsOf(rows);
       if (cars.length < FEWEST_CARS) return [];
       const { consumption, ...middle } = median(cars);

@@ -1,3 +1,4 @@
+import { groupsOf } from "../../domain/groupBy.js";
 import { fold } from "../../domain/text.js";
 
 /** Years stay in one entry while their highest figure is within this of their lowest. */
@@ -7,16 +8,6 @@ const SAME_FIGURE = 1.15;
 const LONGEST_STEP = { EPA: 2, NEDC: 2, WLTP: 3 };
 
 const compareText = (first, second) => Number(first > second) - Number(first < second);
-
-export function groupBy(items, keyOf) {
-  const groups = new Map();
-  for (const item of items) {
-    const key = keyOf(item);
-    if (!groups.has(key)) groups.set(key, []);
-    groups.get(key).push(item);
-  }
-  return [...groups.values()];
-}
 
 /**
  * The middle reading, so that the figure is always a real row's. Of two it is the lower, because a
@@ -28,7 +19,7 @@ export const median = (readings) =>
 /** Each year's median reading, oldest first. */
 function yearlyReadings(readings) {
   const dated = readings.flatMap((reading) => reading.years.map((year) => ({ ...reading, year })));
-  return groupBy(dated, (reading) => reading.year)
+  return groupsOf(dated, (reading) => reading.year)
     .map(median)
     .sort((a, b) => a.year - b.year);
 }
@@ -89,8 +80,8 @@ function withoutRepeats(readings) {
 
 /** The catalogue's entries for named readings. Sources and test cycles are never mixed. */
 export function toEntries(readings) {
-  return groupBy(readings, (row) => [row.make, row.model, row.energyType, row.cycle].join("|"))
-    .flatMap((car) => groupBy(withoutRepeats(car), (row) => row.source))
+  return groupsOf(readings, (row) => [row.make, row.model, row.energyType, row.cycle].join("|"))
+    .flatMap((car) => groupsOf(withoutRepeats(car), (row) => row.source))
     .flatMap((car) => periodsOf(yearlyReadings(car)).map(toEntry))
     .sort((a, b) => compareText(a.ref, b.ref));
 }

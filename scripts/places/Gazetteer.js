@@ -3,7 +3,7 @@ import { boxAround, haversineKm } from "#domain";
 import { leastBy } from "../../backend/app/core/ordering.js";
 import { Grid } from "../../backend/app/services/places/build/Grid.js";
 import { reachKmOf, townOf } from "../../backend/app/services/places/geography.js";
-import { fold } from "../../backend/app/services/places/words.js";
+import { plainWords } from "../../backend/app/services/places/words.js";
 import { readTowns } from "../../backend/app/services/towns/readTowns.js";
 
 const SEARCH_KM = [15, 60, 400, 2000];
@@ -13,7 +13,7 @@ export class Gazetteer {
   towns = Array.from(readTowns(), (town) => ({
     ...town,
     reachKm: town.role === "district" ? 0 : reachKmOf(town.population),
-    ownNames: [town.name, town.earlierName].filter(Boolean).map(fold),
+    ownNames: [town.name, town.earlierName].filter(Boolean).map(plainWords),
   }));
 
   #byName = new Map();
@@ -31,7 +31,7 @@ export class Gazetteer {
 
   /** The largest town within `km` that goes by this name. Its own name counts for more than another. */
   named(name, point, km) {
-    const folded = fold(name);
+    const folded = plainWords(name);
     const around = (this.#byName.get(folded) ?? []).filter((town) => haversineKm(point, town) < km);
     return leastBy(
       around,

@@ -1,4 +1,4 @@
-import { fold } from "../../backend/app/services/places/words.js";
+import { plainWords } from "../../backend/app/services/places/words.js";
 import { translationsOf } from "./names.js";
 
 const SERVED_KM = 90;
@@ -11,7 +11,7 @@ const capitalised = (name) => name && name[0].toUpperCase() + name.slice(1);
 
 /** Every run of a few words in a name, of which some are towns: Cologne Bonn Airport. */
 function runsOf(name) {
-  const words = fold(name).split(" ");
+  const words = plainWords(name).split(" ");
   return words.flatMap((_, start) =>
     Array.from({ length: MOST_TOWN_WORDS }, (_, more) =>
       words.slice(start, start + more + 1).join(" "),
@@ -21,7 +21,7 @@ function runsOf(name) {
 
 function townsServed(gazetteer, row, point) {
   const named = (names) => names.flatMap((name) => gazetteer.named(name, point, SERVED_KM) ?? []);
-  const stated = named(row.municipality.split(/[/(),]/).filter(fold));
+  const stated = named(row.municipality.split(/[/(),]/).filter(plainWords));
   // Three letters may be a town's code, or a word such as "del".
   const inName = named(runsOf(row.name).filter((run) => run.length > 3));
   const towns = [...stated, ...inName].filter(({ population }) => population >= LEAST_SERVED);

@@ -2,7 +2,7 @@ import { readFileSync } from "node:fs";
 
 import { leastBy } from "../../backend/app/core/ordering.js";
 import { OTHER_LANGUAGES } from "../../backend/app/services/places/languages.js";
-import { fold, keyOf } from "../../backend/app/services/places/words.js";
+import { keyOf, plainWords } from "../../backend/app/services/places/words.js";
 
 const SAME_TOWN_KM = 25;
 // Where an address names its county or province, and not its region.
@@ -25,7 +25,7 @@ function localNames(postalPlaces) {
   for (const { name, namesake } of postalPlaces) {
     if (namesake) names.get(namesake)?.push(name) ?? names.set(namesake, [name]);
   }
-  const holds = (name, part) => ` ${fold(name)} `.includes(` ${fold(part)} `);
+  const holds = (name, part) => ` ${plainWords(name)} `.includes(` ${plainWords(part)} `);
   // The post's names have lost what stood in brackets: Frankfurt (Oder).
   const isListed = (town) =>
     names.get(town).some((name) => holds(name, town.name.replace(/ \(.*/, "")));
@@ -62,7 +62,7 @@ export function townNames(gazetteer, rows, postalPlaces) {
   const entries = gazetteer.towns.flatMap((town) => {
     // Some rows carry the names of a district or a namesake, so GeoNames must know the name too.
     const ifKnown = (name) =>
-      name && [...town.ownNames, ...town.otherNames].includes(fold(name)) ? name : undefined;
+      name && [...town.ownNames, ...town.otherNames].includes(plainWords(name)) ? name : undefined;
     const listed = (language) => ifKnown(rowOf.get(town)?.[`NAME_${language.toUpperCase()}`]);
     const english = listed("en") ?? town.name;
     // Elsewhere, and for small towns, the two lists differ by their age: Nur-Sultan is Astana again.
@@ -112,7 +112,9 @@ export function countyNames(postalPlaces) {
   for (const { namesake, row } of postalPlaces) {
     if (!namesake?.county || !COUNTY_COUNTRIES.has(namesake.countryCode)) continue;
     const key = `${namesake.countryCode}.${namesake.regionCode}.${namesake.county}`;
-    const words = fold(`${row.province} ${row.country_code === "IT" ? row.province_code : ""}`);
+    const words = plainWords(
+      `${row.province} ${row.country_code === "IT" ? row.province_code : ""}`,
+    );
     counties.get(key)?.push(words) ?? counties.set(key, [words]);
   }
   return Object.fromEntries([...counties].map(([key, words]) => [key, mostCommon(words)]));

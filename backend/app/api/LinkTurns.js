@@ -35,7 +35,7 @@ export class LinkTurns {
     new Promise((admit, refuse) => {
       const lane = { lane: clientOf(request), width: 1, signal: whileConnected(reply) };
       const turn = () => this.#hold(request, reply, admit);
-      this.#turns.take(lane, ({ inTurn }) => inTurn(turn)).catch(refuse);
+      this.#turns.take(lane, ({ queueCall }) => queueCall(turn)).catch(refuse);
     });
 
   async #hold(request, reply, admit) {

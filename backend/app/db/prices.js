@@ -28,7 +28,7 @@ export async function replaceStations(db, country, stations, importedAt) {
   const values = COLUMNS.map(({ type }, index) => `cast(value ->> ${index} as ${type})`);
   const source = isPostgres ? "jsonb_array_elements(?)" : "jsonb_each(?)";
 
-  async function swap(transaction) {
+  async function replaceRows(transaction) {
     // Two imports at once would each keep the other's rows. Readers are not held up.
     if (isPostgres) await transaction.raw(`lock table ${TABLE} in exclusive mode`);
     await transaction(TABLE).where({ country }).delete();
@@ -38,7 +38,7 @@ export async function replaceStations(db, country, stations, importedAt) {
       [country, importedAt, json],
     );
   }
-  await inTransaction(db, swap);
+  await inTransaction(db, replaceRows);
 }
 
 export async function hasPricesSince(db, country, since) {

@@ -1,4 +1,4 @@
-import { countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
+import { DAY_MS, countOfName, countPaid, fixDistance, isOpen, isZeroAmount } from "#domain";
 
 import { isStanding, ledgerShown } from "../services/shares/ledger.js";
 import { describeTotal } from "./costs.js";
@@ -6,8 +6,6 @@ import { STYLE, scriptsFor } from "./inlined.js";
 import { claimFields, describePeople, namesOf } from "./people.js";
 import { PROBLEMS, TEXTS } from "./texts.js";
 import { eta } from "./wording.js";
-
-const DAY_MS = 24 * 60 * 60 * 1000;
 
 const NOTICE_TONES = {
   alreadyPaid: "success",

@@ -1,6 +1,7 @@
 // Turns a link's debts into what the page says about each person.
 import {
   countOfName,
+  groupBy,
   isAsked,
   isOpen,
   isSameAmount,
@@ -9,7 +10,6 @@ import {
   sumsOfLines,
 } from "#domain";
 
-import { groupBy } from "../core/groupBy.js";
 import { peopleOf } from "../services/shares/ledger.js";
 
 /** By id. The organiser has none. */

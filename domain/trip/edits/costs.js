@@ -1,6 +1,6 @@
 import { LIMITS } from "../../limits.js";
-import { costOf } from "../costKinds.js";
-import { isBlankEntry } from "../entries.js";
+import { costOf } from "../costs/costKinds.js";
+import { isBlankEntry } from "../fields/entries.js";
 
 export function addExtra(draft, id, type, day) {
   if (draft.extras.length >= LIMITS.extras) return;

@@ -1,4 +1,4 @@
-import { isBlankEntry } from "../entries.js";
+import { isBlankEntry } from "../fields/entries.js";
 
 /**
  * No figure carries over into another currency: each is asked for again. `reading` is the draft's,

@@ -1,7 +1,7 @@
 import { LIMITS } from "../../limits.js";
-import { toEntry } from "../entries.js";
-import { trackPosition } from "../tripDistance.js";
-import { chosenEnergyType, energyFamily } from "../vehicleChoice.js";
+import { toEntry } from "../fields/entries.js";
+import { trackPosition } from "../route/tripDistance.js";
+import { chosenEnergyType, energyFamily } from "../vehicle/vehicleChoice.js";
 import { addPerson, lineOf, removePerson } from "./people.js";
 
 const endsOf = ({ rides = [] }) => rides.flatMap(({ from, to }) => [from, to]);

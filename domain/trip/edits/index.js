@@ -2,8 +2,8 @@
 // no other way, and always through `applyEdit`.
 import { produce } from "immer";
 
-import { followTolls } from "../fares.js";
-import { followPlaces } from "../followPlaces.js";
+import { followTolls } from "../costs/fares.js";
+import { followPlaces } from "../route/followPlaces.js";
 
 export * from "./costs.js";
 export * from "./currency.js";

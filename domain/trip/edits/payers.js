@@ -1,4 +1,4 @@
-import { ENERGY_COST, costOf, costsOf } from "../costKinds.js";
+import { ENERGY_COST, costOf, costsOf } from "../costs/costKinds.js";
 
 /** Naming nobody leaves the cost with whoever drives. */
 export function setPayer(draft, costId, personId) {

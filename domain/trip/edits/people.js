@@ -1,9 +1,9 @@
 import { LIMITS } from "../../limits.js";
 import { isSameName } from "../../people/names.js";
-import { namedByCosts } from "../costKinds.js";
-import { isBlankEntry } from "../entries.js";
-import { inputWithIds } from "../personIds.js";
-import { isBlank } from "../text.js";
+import { namedByCosts } from "../costs/costKinds.js";
+import { isBlankEntry } from "../fields/entries.js";
+import { isBlank } from "../fields/text.js";
+import { inputWithIds } from "../riders/personIds.js";
 import { handOverCosts } from "./payers.js";
 
 export const emptyPerson = (id) => ({ id, name: "", isDriver: false, pays: true });

@@ -1,7 +1,7 @@
 import { LIMITS } from "../../limits.js";
-import { costOf } from "../costKinds.js";
-import { isEmptyCost } from "../readCosts.js";
-import { chosenEnergyType, energyFamily } from "../vehicleChoice.js";
+import { costOf } from "../costs/costKinds.js";
+import { isEmptyCost } from "../costs/readCosts.js";
+import { chosenEnergyType, energyFamily } from "../vehicle/vehicleChoice.js";
 import { addReceipt } from "./costs.js";
 
 /** The car is the driver's, whoever was named for its fuel. On a saved trip they are named for it. */

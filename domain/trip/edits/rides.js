@@ -1,4 +1,4 @@
-import { isMidway } from "../waypoints.js";
+import { isMidway } from "../route/waypoints.js";
 import { lineOf } from "./people.js";
 
 /** Undefined is the whole way. */

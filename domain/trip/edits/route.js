@@ -1,11 +1,11 @@
 import { encodeLine } from "../../geo/line.js";
 import { LIMITS } from "../../limits.js";
 import { distanceInKm, fixDistance } from "../../money/units.js";
-import { isTyped } from "../entries.js";
-import { placesToTypeFor } from "../followPlaces.js";
-import { isShortestChoice, routeLine } from "../routeOptions.js";
-import { isBlank } from "../text.js";
-import { routeKey } from "../waypoints.js";
+import { isTyped } from "../fields/entries.js";
+import { isBlank } from "../fields/text.js";
+import { placesToTypeFor } from "../route/followPlaces.js";
+import { isShortestChoice, routeLine } from "../route/routeOptions.js";
+import { routeKey } from "../route/waypoints.js";
 
 /** An option with its line made small enough to store. */
 function storedRoute(option) {

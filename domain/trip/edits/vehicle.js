@@ -1,4 +1,4 @@
-import { chosenEnergyType, energyFamily, snapshotOf } from "../vehicleChoice.js";
+import { chosenEnergyType, energyFamily, snapshotOf } from "../vehicle/vehicleChoice.js";
 
 /** "saved", "catalogue" or "custom". */
 export function setVehicleSource(draft, source) {

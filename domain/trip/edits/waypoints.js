@@ -1,7 +1,7 @@
 // A ride names its stops by id, so it follows them when rows move. Where a move leaves it out of
 // order, the ride stays as it was and reading it says so. Moving the row back then loses nothing.
 import { exact, roundShort } from "../../money/decimal.js";
-import { applyOrder, isMidway } from "../waypoints.js";
+import { applyOrder, isMidway } from "../route/waypoints.js";
 import { setRides } from "./rides.js";
 import { chooseRoute } from "./route.js";
 

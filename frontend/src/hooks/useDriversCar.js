@@ -4,26 +4,26 @@ import { useDispatch } from "react-redux";
 
 import { bringDriversCar } from "../store/driversCar";
 
-/** Call `follow` after the driver has changed. `swap` then says what that did to the trip's car. */
+/** Call `follow` after the driver has changed. `carChange` then says what that did to the trip's car. */
 export function useDriversCar({ draft, reading, edit }) {
   const dispatch = useDispatch();
-  const [swap, setSwap] = useState(null);
+  const [carChange, setCarChange] = useState(null);
   const [keptFor, setKeptFor] = useState(null);
   const driverName = draft.participants.find(({ isDriver }) => isDriver)?.name;
 
   return {
-    swap,
+    carChange,
     follow({ mayAsk }) {
       if (!mayAsk && keptFor === driverName) return;
       // A car that was cleared for one driver may be the next one's own.
-      if (mayAsk && swap && reading.vehicle.error) edit(takeCar, swap.earlier);
+      if (mayAsk && carChange && reading.vehicle.error) edit(takeCar, carChange.earlier);
       const next = dispatch(bringDriversCar(draft.id, { mayAsk }));
-      if (next || mayAsk) setSwap(next);
+      if (next || mayAsk) setCarChange(next);
     },
     keepEarlier() {
-      edit(takeCar, swap.earlier);
+      edit(takeCar, carChange.earlier);
       setKeptFor(driverName);
-      setSwap(null);
+      setCarChange(null);
     },
   };
 }

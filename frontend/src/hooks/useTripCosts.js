@@ -12,7 +12,7 @@ import {
   selectDraft,
   selectEditsOf,
 } from "../store/draftsSlice";
-import { holdsDraft, saveTrip } from "../store/savingTrips";
+import { isDraftSavedIn, saveTrip } from "../store/savingTrips";
 import { useAction } from "./useAction";
 
 /**
@@ -40,7 +40,7 @@ export function useTripCosts(trip) {
   });
 
   function ask(change) {
-    if (leftEdits().some((draft) => !holdsDraft(trip, draft))) setWaiting(change);
+    if (leftEdits().some((draft) => !isDraftSavedIn(trip, draft))) setWaiting(change);
     else if (!changing.isPending) changing.mutate(change);
   }
 

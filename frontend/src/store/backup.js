@@ -12,7 +12,7 @@ import { openFile, saveFile } from "../services/files";
 import { ledgerCsv } from "../services/ledgerCsv";
 import { storedTrips } from "../services/storage/collections";
 import { readEverything, writeRecordOrToken } from "../services/storage/everything";
-import { inTurn } from "../services/storage/records";
+import { withStorageLock } from "../services/storage/records";
 import { postponeBackupOffer } from "./backupOfferSlice";
 import { writeTrip } from "./changingTrips";
 import { loadDevice } from "./launchSlice";
@@ -23,7 +23,7 @@ import { selectTrips } from "./tripsSlice";
 import { removeVehicle } from "./vehiclesSlice";
 
 export const saveBackup = () => async (dispatch) => {
-  const records = Object.entries(await inTurn(readEverything)).filter((entry) =>
+  const records = Object.entries(await withStorageLock(readEverything)).filter((entry) =>
     isBackedUp(...entry),
   );
   const text = writeBackup(Object.fromEntries(records), new Date());
@@ -58,7 +58,7 @@ export const restoreBackup =
   ({ records, answers }) =>
   async (dispatch) => {
     try {
-      const removals = await inTurn(async () => {
+      const removals = await withStorageLock(async () => {
         const plan = planRestore(await readEverything(), records, answers);
         for (const { key, kind, data, isNew } of plan.changes) {
           if (kind === "trip" && !isNew)

@@ -1,6 +1,7 @@
 // A backup is offered once there are enough trips to miss, and then at most once a month. Where
 // Safari may clear them, it is offered from the first open debt, and at most once a week.
 import { createSlice } from "@reduxjs/toolkit";
+import { DAY_MS } from "@tripcost/domain";
 
 import { safariPlace } from "../services/platform";
 import { readRecord, writeRecord } from "../services/storage/records";
@@ -9,7 +10,6 @@ import { selectAreTripsLoaded, selectTripCount } from "./tripsSlice";
 
 const KEY = "backup-offer";
 const TRIPS_WORTH_KEEPING = 12;
-const DAY_MS = 24 * 3600 * 1000;
 
 const slice = createSlice({
   name: "backupOffer",

@@ -2,7 +2,7 @@
 import { t, withoutFormat2 } from "@tripcost/domain";
 
 import { storedTrips } from "../services/storage/collections";
-import { inTurn, keepAndRemove, removeRecord } from "../services/storage/records";
+import { keepAndRemove, removeRecord, withStorageLock } from "../services/storage/records";
 import { noteDeletion, selectEntriesById, writeEntries } from "./entriesSlice";
 import { writePerson } from "./peopleSlice";
 import { selectAreTripsLoaded, tripRemoved, tripsReplaced } from "./tripsSlice";
@@ -45,7 +45,7 @@ export const writeTrip = (trip, stored) => async (dispatch, getState) => {
 
 /** Stores `change(trip)`. A trip that has been deleted meanwhile stays deleted. */
 export const changeTrip = (id, change) => (dispatch) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const stored = await storedTrips.read(id);
     const trip = stored && change(stored);
     if (trip !== stored) await dispatch(writeTrip(trip, stored));
@@ -53,7 +53,7 @@ export const changeTrip = (id, change) => (dispatch) =>
 
 /** Leaves the `stub` in the trip's place. Its payments stay. */
 export const removeStoredTrip = (stub) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     requireLedger(getState());
     const stored = await storedTrips.read(stub.id);
     async function keep() {

@@ -64,7 +64,7 @@ export const selectEditsOf = (state, tripId) =>
 /** True of a draft that was left behind when the app died just after saving it. */
 async function holdsNothingNew(draft) {
   const trip = await storedTrips.read(draft.editsTripId ?? draft.id);
-  return Boolean(trip) && (await import("./savingTrips")).holdsDraft(trip, draft);
+  return Boolean(trip) && (await import("./savingTrips")).isDraftSavedIn(trip, draft);
 }
 
 export const loadDrafts = () => async (dispatch) => {

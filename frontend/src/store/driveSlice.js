@@ -2,9 +2,7 @@ import { createSlice } from "@reduxjs/toolkit";
 
 import { switchLocationOff } from "../services/location";
 import { isDriveLockTaken, watchOtherTabs } from "../services/otherTabs";
-import { takingTurns } from "../services/takingTurns";
-import { DriveLog, eraseFinishedDrive, readStoredDrive } from "../services/tracking/DriveLog";
-import { Recorder } from "../services/tracking/Recorder";
+import { newSerialQueue } from "../services/serialQueue";
 import {
   claimStoredDrive,
   currentRecorder,
@@ -12,6 +10,8 @@ import {
   letGoOfDrive,
   viewFromOutside,
 } from "../services/tracking/currentDrive";
+import { DriveLog, eraseFinishedDrive, readStoredDrive } from "../services/tracking/DriveLog";
+import { Recorder } from "../services/tracking/Recorder";
 import { editDraft, openNewDraft, selectDraft } from "./draftsSlice";
 
 // A tab that is closed while it records says nothing, so the others look again.
@@ -28,7 +28,7 @@ export default slice.reducer;
 /** The recorder's view of the running or paused drive, or null. */
 export const selectDrive = (state) => state.drive;
 
-const inTurn = takingTurns();
+const oneAtATime = newSerialQueue();
 let nextLook;
 
 export const adoptRecorder = (recorder) => (dispatch) => {
@@ -48,7 +48,7 @@ const takeOver = () => async (dispatch, getState) => {
     letGoOfDrive();
     dispatch(lookAgain());
   }
-  const onAsked = () => inTurn(() => currentRecorder()?.pause()).then(lookOn);
+  const onAsked = () => oneAtATime(() => currentRecorder()?.pause()).then(lookOn);
   const stored = await claimStoredDrive({ onAsked, onLost: lookOn });
   if (!stored) return null;
   if (stored.isRecording) switchLocationOff();
@@ -74,7 +74,7 @@ const holding = (work) => async (dispatch, getState) => {
 };
 
 /** Runs `work(recorder or null, dispatch, getState)` while no other tab can change the drive. */
-export const withDrive = (work) => (dispatch) => inTurn(() => dispatch(holding(work)));
+export const withDrive = (work) => (dispatch) => oneAtATime(() => dispatch(holding(work)));
 
 const showStored = (stored) => async (dispatch) => {
   clearTimeout(nextLook);
@@ -86,11 +86,11 @@ const showStored = (stored) => async (dispatch) => {
 };
 
 const lookAgain = () => (dispatch) =>
-  inTurn(async () => currentRecorder() ?? dispatch(showStored(await readStoredDrive())));
+  oneAtATime(async () => currentRecorder() ?? dispatch(showStored(await readStoredDrive())));
 
 /** Shows the drive at launch: still in memory, in another tab, or paused where the app was closed. */
 export const loadDrive = () => (dispatch) =>
-  inTurn(async () => {
+  oneAtATime(async () => {
     const stored = await readStoredDrive();
     const kept = currentRecorder();
     if (kept && kept.view.draftId === stored?.draftId) {

@@ -3,7 +3,7 @@ import { createSlice } from "@reduxjs/toolkit";
 import { mergeEntries } from "@tripcost/domain";
 
 import { storedDeletions, storedEntries } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
+import { withStorageLock } from "../services/storage/records";
 import { allLoaded } from "./tripsSlice";
 
 function withEntries(byId, entries) {
@@ -58,7 +58,8 @@ export const writeEntries = (entries) => async (dispatch, getState) => {
   return news.length > 0;
 };
 
-export const saveEntries = (entries) => (dispatch) => inTurn(() => dispatch(writeEntries(entries)));
+export const saveEntries = (entries) => (dispatch) =>
+  withStorageLock(() => dispatch(writeEntries(entries)));
 
 export const reloadEntry = (id) => async (dispatch) => {
   const entry = await storedEntries.read(id);

@@ -3,7 +3,7 @@ import { takeOutOfTrips } from "@tripcost/domain";
 
 import { dayAt } from "../services/calendarDay";
 import { storedDeletions, storedEntries, storedTrips } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
+import { withStorageLock } from "../services/storage/records";
 import { selectPersonRecords } from "./peopleSlice";
 import { allLoaded, newestLoaded, selectTripsById, tripRemoved } from "./tripsSlice";
 
@@ -13,7 +13,7 @@ const PAUSE_MS = 40;
 
 /** Every change waits its turn behind this, so none is made on a part of the ledger. */
 export const loadLedger = (after, options) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     await after;
     const [trips, entries, deleted] = await Promise.all(
       [storedTrips, storedEntries, storedDeletions].map((stored) => stored.readAll(options)),

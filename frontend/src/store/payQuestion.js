@@ -1,11 +1,11 @@
-import { inTurn, readRecord, writeRecord } from "../services/storage/records";
+import { readRecord, withStorageLock, writeRecord } from "../services/storage/records";
 import { selectPeopleById } from "./peopleSlice";
 
 const KEY = "asked-how-to-pay";
 
 /** Resolves to those of the payees who should now be asked how to be paid. Nobody is asked twice. */
 export const takePayeesToAsk = (payees) => (_, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const asked = (await readRecord(KEY)) ?? [];
     const people = selectPeopleById(getState());
     const unasked = payees.filter(({ id }) => !people[id]?.howToPay && !asked.includes(id));

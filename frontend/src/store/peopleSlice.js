@@ -3,7 +3,7 @@ import { createSelector, createSlice } from "@reduxjs/toolkit";
 import { peopleOf } from "@tripcost/domain";
 
 import { storedPeople } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
+import { withStorageLock } from "../services/storage/records";
 import { allLoaded, selectTripsByEntry } from "./tripsSlice";
 
 const slice = createSlice({
@@ -47,4 +47,4 @@ export const writePerson = (id, changes) => async (dispatch, getState) => {
 };
 
 export const changePerson = (id, changes) => (dispatch) =>
-  inTurn(() => dispatch(writePerson(id, changes)));
+  withStorageLock(() => dispatch(writePerson(id, changes)));

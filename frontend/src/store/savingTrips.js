@@ -5,21 +5,21 @@ import { newId } from "../services/ids";
 import { deviceNotation } from "../services/locale";
 import { logError } from "../services/log";
 import { storedTrips } from "../services/storage/collections";
-import { inTurn } from "../services/storage/records";
+import { withStorageLock } from "../services/storage/records";
 import { writeTrip } from "./changingTrips";
 import { selectPeopleById } from "./peopleSlice";
 import { selectTrip } from "./tripsSlice";
 import { saveVehicle, selectVehicle } from "./vehiclesSlice";
 
 /** Whether there is a trip, and the draft has nothing to add to it. */
-export const holdsDraft = (trip, draft) =>
+export const isDraftSavedIn = (trip, draft) =>
   Boolean(trip) && isSavedIn(trip, draft, deviceNotation());
 
 /** Resolves to the trip's id. A draft replaces no trip but the one that it says it edits. */
 export const saveTrip = (draft) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const stored = await storedTrips.read(draft.editsTripId ?? draft.id);
-    if (holdsDraft(stored, draft)) return stored.id;
+    if (isDraftSavedIn(stored, draft)) return stored.id;
     const previous = draft.editsTripId ? stored : null;
     const id = stored ? newId() : draft.id;
     const trip = tripFromDraft(

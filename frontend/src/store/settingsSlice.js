@@ -2,7 +2,7 @@ import { createSlice } from "@reduxjs/toolkit";
 import { currencyOfRegion, unitsOfRegion } from "@tripcost/domain";
 
 import { deviceRegion } from "../services/locale";
-import { inTurn, readRecord, writeRecord } from "../services/storage/records";
+import { readRecord, withStorageLock, writeRecord } from "../services/storage/records";
 
 const KEY = "settings";
 
@@ -36,7 +36,7 @@ export const loadSettings = () => async (dispatch) => {
 };
 
 export const changeSettings = (changes) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const current = (await readRecord(KEY)) ?? selectSettings(getState());
     const isNewCurrency = changes.currency && changes.currency !== current.currency;
     const defaultPrices = isNewCurrency

@@ -3,7 +3,7 @@ import { mayAddVehicle } from "@tripcost/domain";
 
 import { newId } from "../services/ids";
 import { storedVehicles } from "../services/storage/collections";
-import { inTurn, keepAndRemove } from "../services/storage/records";
+import { keepAndRemove, withStorageLock } from "../services/storage/records";
 import { selectIsPro } from "./entitlementSlice";
 import { noteDeletion } from "./entriesSlice";
 
@@ -30,7 +30,7 @@ export const loadVehicles = () => async (dispatch) => {
 
 /** The only way a vehicle is stored. Resolves to null when the free tier has no room for it. */
 export const saveVehicle = (fields, id) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const existing = selectVehicle(getState(), id);
     if (!existing && !selectMayAddVehicle(getState())) return null;
     const vehicle = { id: newId(), createdAt: new Date().toISOString(), ...existing, ...fields };

@@ -1,4 +1,5 @@
-import { groupBy } from "../../../backend/app/core/groupBy.js";
+import { groupBy } from "#domain";
+
 import { estimateLeg } from "../../../backend/app/services/estimate/estimateLeg.js";
 import { RoadNetwork } from "../../../backend/app/services/estimate/RoadNetwork.js";
 import { totalOf } from "../../../backend/app/services/routing/legTotals.js";

@@ -1,8 +1,7 @@
 // Format 2 kept records that `from` had paid `to` a `total` in all. Within one direction the totals
 // that stand are steps, and each step was one payment, however many records told of it.
+import { groupBy } from "#domain";
 import { fromMinorUnits, toMinorUnits } from "#domain/money/amounts.js";
-
-import { groupBy } from "../../core/groupBy.js";
 
 const BATCH_SIZE = 500;
 const ROW_BYTES = 2048;

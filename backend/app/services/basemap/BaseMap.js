@@ -46,8 +46,8 @@ export class BaseMap {
         this.#cache.set(key, bytes);
         return bytes;
       };
-      return this.#turns.take({ lane: client, width: 1, signal }, ({ inTurn }) =>
-        inTurn(() => this.#making.add(make)),
+      return this.#turns.take({ lane: client, width: 1, signal }, ({ queueCall }) =>
+        queueCall(() => this.#making.add(make)),
       );
     });
   }

@@ -1,6 +1,6 @@
 import { fitToFrame } from "#domain";
 
-import { Cutout } from "./Cutout.js";
+import { MapWindow } from "./MapWindow.js";
 
 // A link is stored with its picture and sent whole, so each part has a budget.
 const MOST_POINTS = { water: 240, borders: 80 };
@@ -14,7 +14,7 @@ const LETTER = { width: 5.6, height: 10 };
 const END_REACH = 9;
 const CREDIT = { width: 90, height: 10 };
 
-function frameCutout({ width, height }, place, origin, tolerance) {
+function windowOfFrame({ width, height }, place, origin, tolerance) {
   const at = place(origin);
   const perDegree = {
     x: (place({ ...origin, lng: origin.lng + 0.01 }).x - at.x) * 100,
@@ -23,7 +23,7 @@ function frameCutout({ width, height }, place, origin, tolerance) {
   const lngAt = (x) => origin.lng + (x - at.x) / perDegree.x;
   const latAt = (y) => origin.lat + (y - at.y) / perDegree.y;
   const box = [-MARGIN, -MARGIN, width + MARGIN, height + MARGIN];
-  return new Cutout({
+  return new MapWindow({
     bounds: {
       west: lngAt(box[0]),
       north: latAt(box[1]),
@@ -97,9 +97,9 @@ function spotsFor(town, isAtEnd) {
 }
 
 /** The largest towns that there is room to name, starting with one at each end of the line. */
-function nameTowns(world, cutout, { width, height }, pieces) {
+function nameTowns(world, mapWindow, { width, height }, pieces) {
   const towns = [];
-  for (const town of cutout.towns(world, 1)) {
+  for (const town of mapWindow.towns(world, 1)) {
     if (!town.isDistrict && lettersOf(town) <= LONGEST_NAME) towns.push(town);
     if (towns.length === TOWNS_LOOKED_AT) break;
   }
@@ -132,13 +132,13 @@ function nameTowns(world, cutout, { width, height }, pieces) {
  */
 export function drawScenery(world, { pieces, framed, frame }) {
   const place = fitToFrame(framed, frame);
-  const cutout = (tolerance) => frameCutout(frame, place, framed[0], tolerance);
+  const mapWindow = (tolerance) => windowOfFrame(frame, place, framed[0], tolerance);
   const placed = pieces.map((piece) => piece.map(place));
   return {
-    water: withinBudget(MOST_POINTS.water, (tolerance) => cutout(tolerance).water(world).flat()),
+    water: withinBudget(MOST_POINTS.water, (tolerance) => mapWindow(tolerance).water(world).flat()),
     borders: withinBudget(MOST_POINTS.borders, (tolerance) =>
-      cutout(tolerance).lines(world.shapes("border")),
+      mapWindow(tolerance).lines(world.shapes("border")),
     ),
-    towns: nameTowns(world, cutout(1), frame, placed),
+    towns: nameTowns(world, mapWindow(1), frame, placed),
   };
 }

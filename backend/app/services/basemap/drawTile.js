@@ -1,7 +1,7 @@
 import { fromGeojsonVt } from "@maplibre/vt-pbf";
 
-import { Cutout, thinLine } from "./Cutout.js";
 import { joinLines } from "./joinLines.js";
+import { MapWindow, thinLine } from "./MapWindow.js";
 import { readStreets } from "./streets.js";
 
 // A tile is 4,096 units wide, as the engine's are, and is shown at about 512 pixels.
@@ -16,13 +16,13 @@ const FIRST_DISTRICT_ZOOM = 10;
 // About 4 km at the first zoom with streets: how far a main road may lie from the real one.
 const STREET_CELL_AT_ZOOM_9 = 256;
 
-function tileCutout({ z, x, y }) {
+function windowOfTile({ z, x, y }) {
   const size = EXTENT * 2 ** z;
   const lngAt = (unit) => ((x * EXTENT + unit) / size) * 360 - 180;
   const latAt = (unit) =>
     (Math.atan(Math.sinh(Math.PI * (1 - (2 * (y * EXTENT + unit)) / size))) * 180) / Math.PI;
   const [near, far] = [-MARGIN, EXTENT + MARGIN];
-  return new Cutout({
+  return new MapWindow({
     bounds: { west: lngAt(near), south: latAt(far), east: lngAt(far), north: latAt(near) },
     box: [near, near, far, far],
     toX: (lng) => ((lng + 180) / 360) * size - x * EXTENT,
@@ -53,29 +53,29 @@ function beyondStreets(lines, covered, cell) {
   return joinLines(steps.filter((step) => !step.some((end) => covered.has(cellOf(end, cell)))));
 }
 
-function roadFeatures(world, cutout, zoom, { streets, hasWater }) {
+function roadFeatures(world, mapWindow, zoom, { streets, hasWater }) {
   const cell = STREET_CELL_AT_ZOOM_9 * 2 ** (zoom - 9);
   const covered = new Set();
   for (const point of Object.values(streets).flat(2)) covered.add(cellOf(point, cell));
   return ROAD_KINDS.map((kind) => {
-    const coarse = beyondStreets(cutout.lines(world.shapes(kind, zoom)), covered, cell);
+    const coarse = beyondStreets(mapWindow.lines(world.shapes(kind, zoom)), covered, cell);
     const lines = [...coarse, ...joinLines(streets[kind] ?? [])];
     const tags = { kind, isCoastal: hasWater && kind in streets };
     return { type: LINE, tags, geometry: lines.map((line) => thinLine(line, TOLERANCE)) };
   });
 }
 
-const waterFeatures = (world, cutout) =>
-  cutout.water(world).map((rings) => ({
+const waterFeatures = (world, mapWindow) =>
+  mapWindow.water(world).map((rings) => ({
     type: POLYGON,
     tags: { kind: "water" },
     geometry: rings.map((ring) => [...ring, ring[0]]),
   }));
 
 /** The largest town in each cell of a grid, of those that are large enough for the zoom. */
-function townFeatures(world, cutout, zoom) {
+function townFeatures(world, mapWindow, zoom) {
   const largest = new Map();
-  for (const town of cutout.towns(world, Math.floor(9e6 / 3.3 ** zoom))) {
+  for (const town of mapWindow.towns(world, Math.floor(9e6 / 3.3 ** zoom))) {
     const { name, translations = {}, weight, isDistrict, x, y } = town;
     const cell = cellOf([x, y], TOWN_CELL);
     const isOwn = Math.min(x, y) >= 0 && Math.max(x, y) < EXTENT;
@@ -90,18 +90,18 @@ function townFeatures(world, cutout, zoom) {
 
 /** A Mapbox vector tile. `streetBytes` is the routing engine's tile of the same place, or null. */
 export function drawTile(world, tile, streetBytes) {
-  const cutout = tileCutout(tile);
+  const mapWindow = windowOfTile(tile);
   const streets = streetBytes ? readStreets(streetBytes) : {};
-  const borders = cutout.lines(world.shapes("border", tile.z));
+  const borders = mapWindow.lines(world.shapes("border", tile.z));
   const layer = (features) => ({ features: features.filter(({ geometry }) => geometry[0]) });
-  const water = layer(waterFeatures(world, cutout));
+  const water = layer(waterFeatures(world, mapWindow));
   const hasWater = water.features.length > 0;
   return fromGeojsonVt(
     {
       water,
       borders: layer([{ type: LINE, tags: { kind: "border" }, geometry: borders }]),
-      roads: layer(roadFeatures(world, cutout, tile.z, { streets, hasWater })),
-      towns: layer(townFeatures(world, cutout, tile.z)),
+      roads: layer(roadFeatures(world, mapWindow, tile.z, { streets, hasWater })),
+      towns: layer(townFeatures(world, mapWindow, tile.z)),
     },
     { version: 2, extent: EXTENT },
   );

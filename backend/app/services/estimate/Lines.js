@@ -1,6 +1,7 @@
 import Flatbush from "flatbush";
 
-import { KM_PER_DEGREE, boxAround, haversineKm, kmPerDegreeEast } from "#domain/geo/distance.js";
+import { boxAround, haversineKm } from "#domain/geo/distance.js";
+import { nearestOnSegment } from "#domain/geo/segments.js";
 
 /** Coordinates are whole steps of about 100 m, which is finer than the source is true. */
 export const STEPS_PER_DEGREE = 1000;
@@ -93,13 +94,9 @@ export class Lines {
    * `along` counts the line's points: 2.5 is halfway from its third to its fourth.
    */
   near(point, km) {
-    const eastKm = kmPerDegreeEast(point.lat);
     const spots = new Map();
     this.#eachSegment(searchAround(this.#index, point, km), (line, first, from, to) => {
-      const [x, y] = [(point.lng - from.lng) * eastKm, (point.lat - from.lat) * KM_PER_DEGREE];
-      const [dx, dy] = [(to.lng - from.lng) * eastKm, (to.lat - from.lat) * KM_PER_DEGREE];
-      const share = Math.min(1, Math.max(0, (x * dx + y * dy) / (dx * dx + dy * dy) || 0));
-      const gapKm = Math.sqrt((x - dx * share) ** 2 + (y - dy * share) ** 2);
+      const { fraction: share, gapKm } = nearestOnSegment(from, to, point.lat)(point);
       if (gapKm >= (spots.get(line)?.km ?? km)) return;
       spots.set(line, { line, along: first + share, point: between(from, to, share), km: gapKm });
     });

@@ -1,9 +1,9 @@
 import { EngineFailure } from "../routing/ActorProcess.js";
+import { faultsOf } from "./faults.js";
 import { nextCheckTime } from "./MapBuild.js";
 import { MapStore } from "./MapStore.js";
 import { OpenMap } from "./OpenMap.js";
 import { TileCheck } from "./TileCheck.js";
-import { faultsOf } from "./faults.js";
 
 // Polled, since network and container mounts report no changes.
 const POLL_MS = 1000;
@@ -19,7 +19,7 @@ export class ServedMaps {
   #timer;
   #restUntil = 0;
   #refreshing;
-  #retiring = new Set();
+  #closingMaps = new Set();
 
   static async open({ dataDir }, log) {
     const maps = new ServedMaps();
@@ -64,7 +64,7 @@ export class ServedMaps {
     clearInterval(this.#timer);
     await Promise.allSettled([this.#refreshing]);
     this.#tiles.stop();
-    await Promise.all([this.#map.close(), ...this.#retiring]);
+    await Promise.all([this.#map.close(), ...this.#closingMaps]);
   }
 
   async #follow() {
@@ -84,18 +84,18 @@ export class ServedMaps {
     if (state !== this.#state && !(isWorse && served?.isWhole)) {
       this.#map = await OpenMap.open(wanted, faults, this.#tiles);
       this.#state = state;
-      if (served) this.#retire(served);
+      if (served) this.#closeReplaced(served);
     }
     this.#warn(fault ?? this.#map.fault);
   }
 
-  #retire(map) {
-    const retired = map
+  #closeReplaced(map) {
+    const closed = map
       .close()
       .then(() => this.#map.isWhole && this.#store.tidy())
       .catch((error) => this.#log.error({ err: error }, "An old map could not be closed."))
-      .finally(() => this.#retiring.delete(retired));
-    this.#retiring.add(retired);
+      .finally(() => this.#closingMaps.delete(closed));
+    this.#closingMaps.add(closed);
   }
 
   #warn(fault) {

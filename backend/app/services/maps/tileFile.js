@@ -20,7 +20,7 @@ export const statedTileSize = (file) => headerOf(file).readUInt32LE(SIZE_OFFSET)
 export const headerSumOf = (file) => crc32(headerOf(file));
 
 /** The checksum that the tile builder makes of a body's MD5: `fold_md5` in graphtilebuilder.cc. */
-function fold(md5) {
+function checksumOfMd5(md5) {
   const [low, high] = [md5.slice(0, 16), md5.slice(16)].map((hex) => BigInt(`0x${hex}`));
   const folded = low ^ (high + 0x9e3779b97f4a7c15n + (low << 12n) + (low >> 4n));
   return Number(BigInt.asUintN(CHECKSUM.bytes * 8, folded));
@@ -32,7 +32,7 @@ export async function isTileWhole(file, headerSum) {
     const header = headerOf(file);
     if (headerSum !== undefined && crc32(header) !== headerSum) return false;
     const md5 = await hashOf(file, "md5", HEADER_BYTES);
-    return fold(md5) === header.readUIntLE(CHECKSUM.offset, CHECKSUM.bytes);
+    return checksumOfMd5(md5) === header.readUIntLE(CHECKSUM.offset, CHECKSUM.bytes);
   } catch {
     return false;
   }

@@ -1,4 +1,4 @@
-import { fold } from "./words.js";
+import { plainWords } from "./words.js";
 
 const LANGUAGES =
   "en de es fr it pt nl sv da nb fi pl cs sk hu ro hr sl tr el ru uk ca ja zh ko ar".split(" ");
@@ -26,7 +26,7 @@ export function countryNamer() {
     const names = [...namers, ...namersOf([language], "long")].map((namer) => namer.of(code));
     return {
       name: names[0],
-      names: [...new Set([...names, ...(OTHER_NAMES[code] ?? [])].map(fold))],
+      names: [...new Set([...names, ...(OTHER_NAMES[code] ?? [])].map(plainWords))],
     };
   };
 }

@@ -1,16 +1,5 @@
-// Letters that Unicode does not take apart into a base and an accent.
-const PLAIN = {
-  ß: "ss",
-  ø: "o",
-  ł: "l",
-  ħ: "h",
-  đ: "d",
-  ð: "d",
-  þ: "th",
-  æ: "ae",
-  œ: "oe",
-  ı: "i",
-};
+import { plainLetters } from "#domain/text.js";
+
 const SPELLED_OUT = { ä: "ae", ö: "oe", ü: "ue", ø: "oe", å: "aa" };
 const PLAIN_WORDS = /^[a-z]+(?: [a-z]+)*$/i;
 const APOSTROPHES = /['’‘`´ʻʼ]/g;
@@ -24,22 +13,20 @@ export const FILLERS = new Set(
 );
 
 /** Text as lower-case words without accents or punctuation, one space between them. */
-export function fold(text) {
+export function plainWords(text) {
   if (PLAIN_WORDS.test(text)) return text.toLowerCase();
-  return text
+  const spaced = text
     .toLowerCase()
     .replace(/['’‘`´]s(?![\p{L}\p{N}])/gu, "s")
-    .replace(APOSTROPHES, " ")
-    .normalize("NFKD")
-    .toLowerCase()
+    .replace(APOSTROPHES, " ");
+  return plainLetters(spaced)
     .replace(/\p{M}/gu, "")
-    .replace(/[ßøłħđðþæœı]/g, (letter) => PLAIN[letter])
     .replace(/[^\p{L}\p{N}]+/gu, " ")
     .trim();
 }
 
 /** What two spellings of one name have in common. */
-export const keyOf = (text) => fold(text).replaceAll(" ", "");
+export const keyOf = (text) => plainWords(text).replaceAll(" ", "");
 
 /** The same for a house number, where 5/2 is not 52. */
 export const houseKeyOf = (number) => number.toLowerCase().replace(/\s/g, "");
@@ -50,7 +37,7 @@ export const postcodeKeyOf = (code) =>
 
 /** The folded forms in which people type a name: Städtle as "stadtle" and "staedtle". */
 export function spellingsOf(name) {
-  const folded = fold(name);
+  const folded = plainWords(name);
   const written = name.toLowerCase();
   if (/^[a-z]+$/.test(written)) return [...new Set([folded, folded.replace(STREET_ENDING, " $1")])];
   const variants = [
@@ -59,7 +46,7 @@ export function spellingsOf(name) {
   ];
   const spellings = [
     folded,
-    ...variants.filter((variant) => variant !== written).map(fold),
+    ...variants.filter((variant) => variant !== written).map(plainWords),
     folded.replace(STREET_ENDING, " $1"),
     folded.replace(/\b([a-z]{1,2})(\d)/g, "$1 $2"),
   ];

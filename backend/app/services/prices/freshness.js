@@ -1,4 +1,4 @@
-export const DAY_MS = 24 * 60 * 60 * 1000;
+import { DAY_MS } from "#domain";
 
 /** Our copy of a file misses every change since its import, so it is offered no longer than this. */
 export const COPY_DAYS = 14;

@@ -1,8 +1,6 @@
 import { tzOffset } from "@date-fns/tz";
 
-import { InputError } from "#domain";
-
-import { DAY_MS } from "./freshness.js";
+import { DAY_MS, InputError } from "#domain";
 
 const DECIMAL = /^[-+]?\d+(\.\d+)?$/;
 const GROUPED_DIGITS = /^\d{1,3}([\s.,]\d{3})+$/;

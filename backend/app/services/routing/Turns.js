@@ -23,7 +23,7 @@ export class Turns {
   }
 
   /**
-   * Runs `job({ signal, inTurn })`, which passes each engine call to `inTurn`. A request that is
+   * Runs `job({ signal, queueCall })`, which passes each engine call to `queueCall`. A request that is
    * still waiting when its `signal` aborts never runs.
    */
   async take({ lane: key, width, signal }, job) {
@@ -37,7 +37,7 @@ export class Turns {
       const message = `The server is busy with other ${this.#work}. Try again shortly.`;
       throw new ApiError(503, "busy", message);
     }
-    const inTurn = (call) =>
+    const queueCall = (call) =>
       lane.calls.add(() => {
         signal.throwIfAborted();
         return call();
@@ -47,7 +47,7 @@ export class Turns {
     lane.inHand++;
     this.#inHand++;
     try {
-      return await lane.requests.add(() => job({ signal, inTurn }), { signal });
+      return await lane.requests.add(() => job({ signal, queueCall }), { signal });
     } finally {
       this.#inHand--;
       lane.inHand--;

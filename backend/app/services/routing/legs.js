@@ -21,14 +21,14 @@ export class LegFinder {
   #source;
   #waypoints;
   #wishes;
-  #inTurn;
+  #queueCall;
   #found = new Map();
 
-  constructor(source, { waypoints, avoid, alternatives = true }, { signal, inTurn }) {
+  constructor(source, { waypoints, avoid, alternatives = true }, { signal, queueCall }) {
     this.#source = source;
     this.#waypoints = waypoints;
     this.#wishes = { avoid, alternatives, signal };
-    this.#inTurn = inTurn;
+    this.#queueCall = queueCall;
   }
 
   /** Each leg's options, fastest first. Throws a 422 that names the waypoint at fault. */
@@ -51,14 +51,14 @@ export class LegFinder {
   /** The detailed map's way for a leg that passes these corners of a line, in its direction. */
   optionsThrough(leg, through) {
     const [from, to] = leg.map((index) => this.#waypoints[index]);
-    return this.#inTurn(() => this.#source.legThrough(from, to, through, this.#wishes));
+    return this.#queueCall(() => this.#source.legThrough(from, to, through, this.#wishes));
   }
 
   /** Gives the options `roads` and `charges`, at an engine call each: ask only for those shown. */
   async nameRoads(options) {
     const name = async (option) => {
       if (option.roads) return;
-      const found = await this.#inTurn(() => this.#source.roadsOf(option, this.#wishes.signal));
+      const found = await this.#queueCall(() => this.#source.roadsOf(option, this.#wishes.signal));
       Object.assign(option, found);
     };
     await Promise.all([...new Set(options)].map(name));
@@ -66,7 +66,7 @@ export class LegFinder {
 
   async #route(from, to) {
     if (haversineKm(from, to) < SAME_PLACE_KM) return [STANDING_STILL];
-    const options = await this.#inTurn(() => this.#source.leg(from, to, this.#wishes));
+    const options = await this.#queueCall(() => this.#source.leg(from, to, this.#wishes));
     return clearest(options, this.#wishes.avoid).sort(
       (first, second) => first.seconds - second.seconds,
     );
@@ -74,7 +74,7 @@ export class LegFinder {
 
   /** `reached` holds the waypoints that the trip's other legs do join. */
   async #refusal(leg, reached) {
-    const { offMap, isTooFar, isolated } = await this.#inTurn(() =>
+    const { offMap, isTooFar, isolated } = await this.#queueCall(() =>
       this.#source.whyNoLeg(this.#waypoints, leg, this.#wishes.signal),
     );
     if (offMap !== undefined) {

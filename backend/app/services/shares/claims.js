@@ -1,9 +1,16 @@
 // A claim comes with a `receipt`, a secret of whoever made it. It takes its id from that, so a
 // repeat adds nothing and only its maker can take it back.
-import { LINK_LIMITS, claimSchema, debtKey, isOpen, isSameAmount, sumAmounts } from "#domain";
+import {
+  LINK_LIMITS,
+  claimSchema,
+  debtKey,
+  groupBy,
+  isOpen,
+  isSameAmount,
+  sumAmounts,
+} from "#domain";
 
 import { ApiError } from "../../core/ApiError.js";
-import { groupBy } from "../../core/groupBy.js";
 import { isStanding, ledgerShown, pairKey, peopleOf } from "./ledger.js";
 import { hashToken } from "./tokens.js";
 

@@ -1,10 +1,12 @@
 import { setImmediate as letRequestsIn } from "node:timers/promises";
 
+import { DAY_MS } from "#domain";
+
 import { dropOldRowVersions } from "../../db/database.js";
 import { eraseExpiredShares, eraseOldClaims } from "../../db/shares.js";
 
 /** How long after expiry a claim waits for the organiser. */
-export const CLAIMS_KEPT_MS = 90 * 24 * 60 * 60 * 1000;
+export const CLAIMS_KEPT_MS = 90 * DAY_MS;
 
 const SWEEP_INTERVAL_MS = 60_000;
 const BATCH_SIZE = 200;

@@ -1,8 +1,6 @@
 // The device is the one ledger. A link shows what it was last told, brought up to date with the
 // claims and take-backs that the device has yet to collect.
-import { debtKey, debtsOf, isOpen, isZeroAmount, sumAmounts } from "#domain";
-
-import { groupBy } from "../../core/groupBy.js";
+import { debtKey, debtsOf, groupBy, isOpen, isZeroAmount, sumAmounts } from "#domain";
 
 export const peopleOf = ({ lines, formerPeople = [] }) => [...lines, ...formerPeople];
 

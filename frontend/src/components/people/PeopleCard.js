@@ -28,7 +28,7 @@ import Button from "../ui/Button";
 import Card from "../ui/Card";
 import Notice from "../ui/Notice";
 import Segmented from "../ui/Segmented";
-import CarSwapNotice from "./CarSwapNotice";
+import CarChangeNotice from "./CarChangeNotice";
 import FormerDriverNotice from "./FormerDriverNotice";
 import KnownPeople from "./KnownPeople";
 import PersonRow from "./PersonRow";
@@ -100,7 +100,7 @@ export default function PeopleCard({ form }) {
         </AppText>
       )}
       <FormerDriverNotice form={form} />
-      <CarSwapNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
+      <CarChangeNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
       <KnownPeople draft={draft} onPick={addKnown} />
       <Notice tone="warning" message={reading.payers.error?.message} />
       {hasRoom ? (

@@ -5,7 +5,7 @@ import { useSelector } from "react-redux";
 import { fromDay } from "../../services/calendarDay";
 import { showDate, showMoney } from "../../services/display";
 import { deviceNotation } from "../../services/locale";
-import { holdsDraft } from "../../store/savingTrips";
+import { isDraftSavedIn } from "../../store/savingTrips";
 import { selectTrip } from "../../store/tripsSlice";
 import Button from "../ui/Button";
 import Notice from "../ui/Notice";
@@ -28,7 +28,7 @@ function describe({ editsTripId, isCopy }) {
 export default function UnfinishedTrip({ draft }) {
   const navigation = useNavigation();
   const trip = useSelector((state) => selectTrip(state, draft.editsTripId));
-  if (holdsDraft(trip, draft)) return null;
+  if (isDraftSavedIn(trip, draft)) return null;
   const reading = readDraft(draft, deviceNotation());
   const facts = [
     reading.title.value || reading.defaultTitle,

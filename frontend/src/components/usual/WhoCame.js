@@ -1,7 +1,7 @@
 import { setAbsent, setDriver, stopComing, t } from "@tripcost/domain";
 
 import { showPerson } from "../../services/costWords";
-import CarSwapNotice from "../people/CarSwapNotice";
+import CarChangeNotice from "../people/CarChangeNotice";
 import PersonPicker from "../people/PersonPicker";
 import Button from "../ui/Button";
 import Card from "../ui/Card";
@@ -37,7 +37,7 @@ export default function WhoCame({ form, car }) {
           />
         ))}
       </ChoiceGroup>
-      <CarSwapNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
+      <CarChangeNotice car={car} needsCar={Boolean(reading.vehicle.error)} />
       <PersonPicker
         form={form}
         isSeveral

@@ -2,7 +2,7 @@ import { isUsableFix } from "@tripcost/domain";
 
 import { logError } from "../log";
 import { onAppReturn } from "../platform";
-import { takingTurns } from "../takingTurns";
+import { newSerialQueue } from "../serialQueue";
 import { isEnoughFor, readAccess } from "./access";
 import { startFixes, stopFixes } from "./device";
 
@@ -11,7 +11,7 @@ const RESTART_AFTER_MS = 20_000;
 const NO_FIX_AFTER_MS = 30_000;
 
 // Starts and stops take turns, so that a slow start can never outlive the stop that followed it.
-const inOrder = takingTurns();
+const inOrder = newSerialQueue();
 
 /** Also ends the updates that a killed app left registered with the system. */
 export const switchLocationOff = () => inOrder(stopFixes);

@@ -3,7 +3,7 @@ import { SET_ASIDE, openRecord, sealRecord, splitKey, t } from "@tripcost/domain
 
 import { logError } from "../log";
 import { apartFromOtherTabs } from "../otherTabs";
-import { takingTurns } from "../takingTurns";
+import { newSerialQueue } from "../serialQueue";
 import { getText, getTexts, keysStartingWith, removeText, setText } from "./texts";
 
 /** A read or a write that did not happen. The message is written for the user. */
@@ -100,7 +100,7 @@ export async function listUnreadable() {
   return [...new Set([...unreadableKeys, ...setAside])];
 }
 
-const inOrder = takingTurns();
+const inOrder = newSerialQueue();
 
 /** For each read-change-write of a record, so that two quick changes never undo each other. */
-export const inTurn = (work) => inOrder(() => apartFromOtherTabs(work));
+export const withStorageLock = (work) => inOrder(() => apartFromOtherTabs(work));

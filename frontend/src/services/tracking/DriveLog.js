@@ -2,8 +2,8 @@
 import { packPoints, unpackPoints } from "@tripcost/domain";
 
 import { logError } from "../log";
+import { newSerialQueue } from "../serialQueue";
 import { listKeys, readRecord, readRecords, removeRecord, writeRecord } from "../storage/records";
-import { takingTurns } from "../takingTurns";
 
 const DRIVE_KEY = "drive";
 const CHUNK_PREFIX = "track:";
@@ -28,7 +28,7 @@ export class DriveLog {
   #nextIndex;
   #open = null;
   #unwritten = new Set();
-  #inTurn = takingTurns();
+  #oneAtATime = newSerialQueue();
 
   constructor(nextIndex = 0) {
     this.#nextIndex = nextIndex;
@@ -62,7 +62,7 @@ export class DriveLog {
    * is written again by the next call.
    */
   write(drive) {
-    return this.#inTurn(async () => {
+    return this.#oneAtATime(async () => {
       const chunks = [...this.#unwritten].map((chunk) => this.#writeChunk(chunk));
       await Promise.all([...chunks, writeRecord(DRIVE_KEY, drive)]);
     });

@@ -95,7 +95,7 @@ const remove = (job) => async (dispatch) => {
 };
 
 /** A link that has been replaced takes claims for as long as the server says that it lives. */
-const retire = (job) => async (dispatch) => {
+const collectUntilExpired = (job) => async (dispatch) => {
   const answer = await dispatch(exchange(job));
   if (answer.isExpired) await dispatch(forget(job, answer));
 };
@@ -127,4 +127,4 @@ const statement = (queued) => async (dispatch, getState) => {
   return dispatch(statement(current()));
 };
 
-export const JOBS = { collect, publish, retire, statement, delete: remove };
+export const JOBS = { collect, publish, replaced: collectUntilExpired, statement, delete: remove };

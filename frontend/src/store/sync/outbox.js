@@ -1,8 +1,8 @@
 // Runs the outbox, outside any view. Each link has a lane of its own, so none waits for another.
 import { onReconnect } from "../../services/api/queryClient";
 import { onAppReturn } from "../../services/platform";
-import { inTurn } from "../../services/storage/records";
-import { takingTurns } from "../../services/takingTurns";
+import { newSerialQueue } from "../../services/serialQueue";
+import { withStorageLock } from "../../services/storage/records";
 import { selectAreTripsLoaded } from "../tripsSlice";
 import { selectFailedIds, selectJobs, tried } from "./outboxSlice";
 
@@ -25,7 +25,7 @@ export function selectAllJobs(state) {
 
 /** Does whatever the link needs by the time that its turn comes. Rejects if that fails. */
 const syncLink = (id) => (dispatch, getState) => {
-  if (!lanes.has(id)) lanes.set(id, takingTurns());
+  if (!lanes.has(id)) lanes.set(id, newSerialQueue());
   return lanes.get(id)(async () => {
     let hasFailed = true;
     try {
@@ -76,7 +76,8 @@ export const syncLinks = (ids) => async (dispatch, getState) => {
 export const syncChanges = () => (dispatch) => void dispatch(syncLinks([]));
 
 /** The same, after the writes that are under way. */
-export const syncChangesOnceStored = () => (dispatch) => inTurn(() => dispatch(syncChanges()));
+export const syncChangesOnceStored = () => (dispatch) =>
+  withStorageLock(() => dispatch(syncChanges()));
 
 /** Syncs one link, and rejects if that fails. Its claims then reach the other pages. */
 export const refreshLink = (id) => async (dispatch) => {

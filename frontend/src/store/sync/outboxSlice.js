@@ -2,7 +2,7 @@
 import { createSlice } from "@reduxjs/toolkit";
 
 import { collection } from "../../services/storage/collections";
-import { inTurn } from "../../services/storage/records";
+import { withStorageLock } from "../../services/storage/records";
 import { allLoaded } from "../tripsSlice";
 
 const stored = collection("outbox");
@@ -55,21 +55,21 @@ export const selectHasFailedDelete = (state) =>
   selectFailedIds(state).some((id) => isRemoval(selectJobs(state)[id]));
 
 export const loadOutbox = () => (dispatch) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const jobs = await Promise.all([storedInFormat1.readAll(), stored.readAll()]);
     dispatch(slice.actions.loaded(jobs.flat()));
   });
 
 /** Takes the place of the link's earlier job. */
 export const queueJob = (job) => (dispatch) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     await stored.write(job);
     dispatch(slice.actions.queued(job));
   });
 
 /** Stores `change(job)`, if the link still has a job. */
 export const changeJob = (id, change) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const current = selectJobs(getState())[id];
     const job = current && change(current);
     if (job === current) return;
@@ -79,7 +79,7 @@ export const changeJob = (id, change) => (dispatch, getState) =>
 
 /** A job that has replaced this one meanwhile stays. */
 export const finishJob = (job) => (dispatch, getState) =>
-  inTurn(async () => {
+  withStorageLock(async () => {
     const current = selectJobs(getState())[job.id];
     if (current?.kind !== job.kind || current.digest !== job.digest) return;
     await Promise.all([stored.remove(job.id), storedInFormat1.remove(job.id)]);

@@ -3,8 +3,8 @@ import { createSelector } from "@reduxjs/toolkit";
 import { pairKeyOfStatement, statementUpload, versionOf } from "@tripcost/domain";
 
 import { newRowId } from "../../services/ids";
-import { selectPeopleById, changePerson } from "../peopleSlice";
-import { queueingInTurn, reserveLinkId } from "./linkIds";
+import { changePerson, selectPeopleById } from "../peopleSlice";
+import { oneLinkAtATime, reserveLinkId } from "./linkIds";
 import { refreshLink } from "./outbox";
 import { changeJob, queueJob, selectJobs } from "./outboxSlice";
 import { newSalt } from "./payProof";
@@ -28,7 +28,7 @@ const endStatement = (id) => changeJob(id, (job) => ({ ...job, isEnding: true })
 
 /** Makes a link for a balance, in place of any earlier one. `words` has its title and its two names. */
 export const publishStatement = (balance, words) => async (dispatch, getState) => {
-  const id = await queueingInTurn(async () => {
+  const id = await oneLinkAtATime(async () => {
     const { from, to, currency, key } = balance;
     // Its claim may come when they are on no trip any more.
     for (const personId of [from, to]) await dispatch(changePerson(personId));

@@ -6,7 +6,7 @@ import { changeTrip, removeStoredTrip } from "../changingTrips";
 import { discardDraft, selectEditsOf } from "../draftsSlice";
 import { selectTrip } from "../tripsSlice";
 import { queueUpload } from "./jobs";
-import { queueingInTurn, reserveLinkId } from "./linkIds";
+import { oneLinkAtATime, reserveLinkId } from "./linkIds";
 import { refreshLink, syncLinks } from "./outbox";
 import { queueJob, selectJobs } from "./outboxSlice";
 
@@ -15,7 +15,7 @@ const reserveLink = (trip) => async (dispatch) => {
     ...{ id: await reserveLinkId(), url: null, expiresAt: null, digest: null, stage: "open" },
     people: trip.link?.people ?? [],
   };
-  if (trip.link) await dispatch(queueJob({ id: trip.link.id, kind: "retire", tripId: trip.id }));
+  if (trip.link) await dispatch(queueJob({ id: trip.link.id, kind: "replaced", tripId: trip.id }));
   await dispatch(changeTrip(trip.id, (current) => ({ ...current, link })));
 };
 
@@ -26,7 +26,7 @@ const reserveLink = (trip) => async (dispatch) => {
 export const publishLink =
   (tripId, { mayMakeLink = false } = {}) =>
   async (dispatch, getState) => {
-    const job = await queueingInTurn(async () => {
+    const job = await oneLinkAtATime(async () => {
       const trip = selectTrip(getState(), tripId);
       if (!trip) return null;
       const isUsable = trip.link?.stage === "open" && linkState(trip, Date.now()) !== "gone";
@@ -54,7 +54,7 @@ export const syncTrip = (tripId) => (dispatch, getState) =>
  * once their claims have been collected.
  */
 export const removeTrip = (stub) => (dispatch, getState) =>
-  queueingInTurn(async () => {
+  oneLinkAtATime(async () => {
     const tripId = stub.id;
     const ids = linkIdsOf(getState(), tripId);
     const { people } = selectTrip(getState(), tripId)?.link ?? {};

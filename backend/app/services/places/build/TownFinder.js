@@ -2,7 +2,7 @@ import { boxAround } from "#domain";
 
 import { leastBy, sortedBy } from "../../../core/ordering.js";
 import { cellOf, centreOfCell, flatKm, remoteness, townOf } from "../geography.js";
-import { distinctWords, fold } from "../words.js";
+import { distinctWords, plainWords } from "../words.js";
 import { onSameSide } from "./gatherTowns.js";
 import { Grid } from "./Grid.js";
 
@@ -75,7 +75,7 @@ export class TownFinder {
   /** `statedName` is the town that an address gives, which wins when such a town is near. */
   townIdAt(point, statedName) {
     const { towns } = this.#around(point);
-    const stated = statedName && fold(statedName);
+    const stated = statedName && plainWords(statedName);
     const named = (list) => towns.find((town) => town[list].includes(stated));
     const town = stated && (named("names") ?? named("aliases"));
     return this.#idOf(town || townOf(point, onSameSide(this.#boundaries.containing(point), towns)));

@@ -1,5 +1,7 @@
+import { groupBy } from "#domain";
+
 import { centreOf, flatKm, nearestTo } from "../geography.js";
-import { fold, houseKeyOf, keyOf, spellingsOf } from "../words.js";
+import { houseKeyOf, keyOf, plainWords, spellingsOf } from "../words.js";
 import { categoryWords } from "./categoryWords.js";
 import { Postcodes, postcodeKeysOf } from "./Postcodes.js";
 
@@ -19,21 +21,11 @@ function numberKeys(number) {
   return parts.filter(Boolean);
 }
 
-function groupedBy(items, keyFor) {
-  const groups = new Map();
-  for (const item of items) {
-    const key = keyFor(item);
-    if (!groups.has(key)) groups.set(key, []);
-    groups.get(key).push(item);
-  }
-  return groups;
-}
-
 /** Groups pieces by what the spellings of their names have in common. */
 function namesakesAmong(pieces) {
-  const spellings = groupedBy(pieces, ({ names }) => names[0]);
+  const spellings = groupBy(pieces, ({ names }) => names[0]);
   // Houses may say Aeulestrasse where the road says Äulestrasse.
-  const groups = groupedBy(spellings.keys(), (name) => keyOf(name).replace(/(?<=[aou])e/g, ""));
+  const groups = groupBy(spellings.keys(), (name) => keyOf(name).replace(/(?<=[aou])e/g, ""));
   groups.delete("");
   return [...groups.values()].map((names) => names.flatMap((name) => spellings.get(name)));
 }
@@ -132,7 +124,8 @@ function draftPlacesIn(build, pieces) {
     const streetPieces = namesakes.filter(({ type }) => type !== "poi");
     // A bus stop is named after its street or town, and would only repeat it.
     const isRepeat = ({ category, names }) =>
-      category === "bus_stop" && (streetPieces.length > 0 || town.names.includes(fold(names[0])));
+      category === "bus_stop" &&
+      (streetPieces.length > 0 || town.names.includes(plainWords(names[0])));
     const pois = namesakes.filter((piece) => piece.type === "poi" && !isRepeat(piece));
     for (const group of clusters(streetPieces, SAME_STREET_KM)) draftStreet(build, group);
     for (const group of clusters(pois, SAME_POI_KM)) draftPoi(build, group);

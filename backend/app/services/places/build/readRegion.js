@@ -1,7 +1,7 @@
 import { ExtractError, elementsIn, readBlocks } from "../../maps/pbfBlocks.js";
 import { boxOf, cellOf, centreOf } from "../geography.js";
 import { markRoad } from "../roadCells.js";
-import { distinctWords, fold } from "../words.js";
+import { distinctWords, plainWords } from "../words.js";
 import { Boundaries } from "./Boundaries.js";
 import { Entrances, kmAcross } from "./Entrances.js";
 import { NumberSet } from "./NumberSet.js";
@@ -138,7 +138,7 @@ class RegionReader {
       const outline = Array.from(wayIds, (id) => lines.get(id)).filter(Boolean);
       // A boundary that the extract's edge has cut open has no inside.
       if (boundary && outline.length === wayIds.length) {
-        const words = distinctWords(boundary.names.map(fold));
+        const words = distinctWords(boundary.names.map(plainWords));
         this.region.boundaries.add({ ...boundary, words }, outline);
       }
       if (outline.length === 0) continue;

@@ -1,6 +1,6 @@
 import { sortedBy } from "../../../core/ordering.js";
 import { readAirports } from "../../towns/packedFiles.js";
-import { FILLERS, distinctWords, fold, spellingsOf } from "../words.js";
+import { FILLERS, distinctWords, plainWords, spellingsOf } from "../words.js";
 
 // On the scale of towns. A large airport beats the village that it is named after, but no city.
 const IMPORTANCE = { large: 5.5, medium: 4.5, unscheduled: 3 };
@@ -18,7 +18,7 @@ const PLAIN_WORDS = new Set(
 
 /** What tells an airport from its town's others: "heathrow", "charles de gaulle". */
 function ownPartOf(name, townWords) {
-  const words = fold(name)
+  const words = plainWords(name)
     .split(" ")
     .filter((word) => !PLAIN_WORDS.has(word) && !townWords.includes(word));
   const isOwn = (word) => !FILLERS.has(word);
@@ -31,7 +31,7 @@ const namesOf = ({ names, foreignNames }) => [...names, ...foreignNames];
 function plainTranslations(name, town) {
   const place = /^(.+?)(?: International)? Airport$/.exec(name)?.[1];
   if (!place) return {};
-  if (!namesOf(town).includes(fold(place))) {
+  if (!namesOf(town).includes(plainWords(place))) {
     const [de, es, fr, it] = AIRPORT_WORDS.map((word) => `${word} ${place}`);
     return { de, es, fr, it };
   }
@@ -39,7 +39,7 @@ function plainTranslations(name, town) {
   return {
     de: `Flughafen ${nameIn("de")}`,
     es: `Aeropuerto de ${nameIn("es")}`,
-    fr: `Aéroport ${/^[aeiou]/.test(fold(nameIn("fr"))) ? "d’" : "de "}${nameIn("fr")}`,
+    fr: `Aéroport ${/^[aeiou]/.test(plainWords(nameIn("fr"))) ? "d’" : "de "}${nameIn("fr")}`,
     it: `Aeroporto di ${nameIn("it")}`,
   };
 }

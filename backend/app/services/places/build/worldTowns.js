@@ -2,7 +2,7 @@ import { readNames } from "../../towns/packedFiles.js";
 import { readTowns } from "../../towns/readTowns.js";
 import { countryNamer } from "../countries.js";
 import { reachKmOf } from "../geography.js";
-import { distinctWords, fold, spellingsOf } from "../words.js";
+import { distinctWords, plainWords, spellingsOf } from "../words.js";
 import { publish } from "./publish.js";
 import { draftAirports } from "./worldAirports.js";
 
@@ -39,7 +39,9 @@ export class TownDrafter {
         this.#names.regions[`${countryCode}.${regionCode}`] ?? {};
       const regionNames = [region, ...Object.values(translations ?? {}), ...codes];
       const postalCode = /^[A-Z]+$/.test(regionCode) && regionCode;
-      const words = [...regionNames, postalCode, country, countryCode].filter(Boolean).map(fold);
+      const words = [...regionNames, postalCode, country, countryCode]
+        .filter(Boolean)
+        .map(plainWords);
       this.#areas.set(key, {
         district: county,
         region,
@@ -96,7 +98,7 @@ function standInsOf({ role, region, countryCode }, draft, country, seatedRegions
   const key = `${countryCode} ${region}`;
   if ((role !== "seat" && role !== "capital") || !region || seatedRegions.has(key)) return standIns;
   seatedRegions.add(key);
-  if (fold(region).includes(draft.names[0])) return standIns;
+  if (plainWords(region).includes(draft.names[0])) return standIns;
   const names = [region, ...Object.values(draft.area.regionTranslations ?? {})];
   return [...standIns, standIn(region, names.flatMap(spellingsOf), REGION_IMPORTANCE)];
 }

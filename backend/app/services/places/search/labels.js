@@ -1,6 +1,6 @@
 import { KM_PER_DEGREE, haversineKm, kmPerDegreeEast, showCaveats } from "#domain";
 
-import { fold } from "../words.js";
+import { plainWords } from "../words.js";
 
 const COMPASS = "north north-east east south-east south south-west west north-west".split(" ");
 
@@ -43,7 +43,8 @@ function detailPartsOf({ place, shown }) {
 const isTypedAddress = ({ kind, placedAt }) => kind === "address" && Boolean(placedAt);
 
 // "Berlin, State of Berlin" says no more than "Berlin".
-const regionBeside = (name, region) => (fold(region ?? "").includes(fold(name)) ? null : region);
+const regionBeside = (name, region) =>
+  plainWords(region ?? "").includes(plainWords(name)) ? null : region;
 
 /** Under a typed address it says where that was placed, in full. */
 function detailOf({ place, shown }) {
@@ -57,7 +58,7 @@ function detailOf({ place, shown }) {
 function labelOf(entry) {
   const { name, town } = entry.place;
   const isTyped = (part) =>
-    part === town ? !entry.shown.town : ` ${fold(name)} `.includes(` ${fold(part)} `);
+    part === town ? !entry.shown.town : ` ${plainWords(name)} `.includes(` ${plainWords(part)} `);
   const parts = detailPartsOf(entry).filter(
     (part) => !isTypedAddress(entry.place) || !isTyped(part),
   );

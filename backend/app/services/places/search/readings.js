@@ -1,5 +1,5 @@
 import { leastBy } from "../../../core/ordering.js";
-import { FILLERS, STREET_ENDING, fold } from "../words.js";
+import { FILLERS, STREET_ENDING, plainWords } from "../words.js";
 import { equivalentsOf, streetTypesLike } from "./abbreviations.js";
 import { bareAddress, houseNumbersIn, postcodesIn } from "./addressParts.js";
 
@@ -11,7 +11,7 @@ const MOST_SECTIONS = 6;
 export const termOf = (word) => ({ word, equivalents: equivalentsOf(word), corrections: [] });
 
 function readingOf(text, rest) {
-  const words = fold(text).split(" ").filter(Boolean).slice(0, MAX_WORDS);
+  const words = plainWords(text).split(" ").filter(Boolean).slice(0, MAX_WORDS);
   return { terms: words.map(termOf), penalty: 0, ...rest };
 }
 
@@ -29,7 +29,7 @@ export function readingsOf(query) {
   const bare = bareAddress(text);
   const readings = [
     readingOf(text),
-    ...(fold(bare) === fold(text) ? [] : [readingOf(bare, { penalty: 1 })]),
+    ...(plainWords(bare) === plainWords(text) ? [] : [readingOf(bare, { penalty: 1 })]),
     ...addressReadings(bare),
     ...postcodesIn(bare).flatMap(({ rest, postcode }) => [
       readingOf(rest, { postcode, penalty: 1 }),
@@ -73,7 +73,7 @@ export function barestOf(readings) {
 }
 
 function sectionsOf(query) {
-  const sections = query.split(/[,;\n]/).filter((section) => fold(section));
+  const sections = query.split(/[,;\n]/).filter((section) => plainWords(section));
   return sections.length > MOST_SECTIONS ? [] : sections;
 }
 

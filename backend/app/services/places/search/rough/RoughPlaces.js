@@ -1,6 +1,6 @@
 import { kmToNearest, remoteness } from "../../geography.js";
 import { isRoutable } from "../../roadCells.js";
-import { fold } from "../../words.js";
+import { plainWords } from "../../words.js";
 import { bareAddress } from "../addressParts.js";
 import { withCaveat } from "../caveats.js";
 import { placeScore } from "../score.js";
@@ -16,7 +16,8 @@ const FIT = { inTown: -1.5, codeAlone: 4, codeAndTown: 8, unspaced: -1, homeCoun
 const CODE_REACH_KM = 25;
 const OUTSKIRTS_KM = 2;
 
-const isCalled = ({ names, aliases }, name) => `|${names}|${aliases}|`.includes(`|${fold(name)}|`);
+const isCalled = ({ names, aliases }, name) =>
+  `|${names}|${aliases}|`.includes(`|${plainWords(name)}|`);
 
 /**
  * Finds, for one search, what the detailed map lacks: a postcode, or an address that keeps its text

@@ -1,4 +1,4 @@
-import { fold } from "../../words.js";
+import { plainWords } from "../../words.js";
 
 const JUST_BELOW = 0.5;
 
@@ -17,7 +17,7 @@ export function besideRough(hits, rough) {
   if (sure.length === 0 && hits.some(knowsBoth)) return hits;
   // "Main Street, Breckenridge" is in Breckenridge, whatever other Main Streets the map has.
   const ignoresTown = ({ ignores = "" }) =>
-    sure.some(({ matchedName }) => ` ${fold(ignores)} `.includes(` ${matchedName} `));
+    sure.some(({ matchedName }) => ` ${plainWords(ignores)} `.includes(` ${matchedName} `));
   // Such a town only happened to take the words of a street or a postcode.
   const fitsByChance = (hit) =>
     hit.wantedKey || hit.isAreaUnfinished || !hit.isWhole || doubtsPostcode(hit);

@@ -2,7 +2,7 @@ import { haversineKm } from "#domain";
 
 import { leastBy } from "../../../../core/ordering.js";
 import { kmToNearest } from "../../geography.js";
-import { fold, keyOf } from "../../words.js";
+import { keyOf, plainWords } from "../../words.js";
 
 const AT_THE_CENTRE_KM = 1;
 const IN_THE_CODE_KM = 2;
@@ -13,7 +13,7 @@ const SMALL_TOWN_REACH_KM = 1.5;
 export function placeNamed(places, { sections, hasStreet }) {
   for (const words of sections) {
     const text = ` ${words.join(" ")} `;
-    const named = places.filter(({ name }) => text.includes(` ${fold(name)} `));
+    const named = places.filter(({ name }) => text.includes(` ${plainWords(name)} `));
     if (named.length > 0) return leastBy(named, ({ name }) => -name.length);
   }
   if (hasStreet || sections.length !== 1) return undefined;

@@ -1,4 +1,4 @@
-import { FILLERS, STREET_ENDING, fold } from "../../words.js";
+import { FILLERS, STREET_ENDING, plainWords } from "../../words.js";
 import { streetTypesLike } from "../abbreviations.js";
 
 const MOST_TOWN_WORDS = 5;
@@ -51,7 +51,7 @@ function streetLength(words) {
 export function splitAddress(text) {
   const all = text
     .split(/[,;\n]| [-–] /)
-    .map((section) => fold(section).split(" ").filter(Boolean))
+    .map((section) => plainWords(section).split(" ").filter(Boolean))
     .filter((words) => words.length > 0);
   const withoutNumbers = (sections) =>
     sections

@@ -1,0 +1,12 @@
+/** `Map.groupBy`, which Node 20 and Hermes lack. */
+export function groupBy(items, keyOf) {
+  const groups = new Map();
+  for (const item of items) {
+    const key = keyOf(item);
+    if (!groups.has(key)) groups.set(key, []);
+    groups.get(key).push(item);
+  }
+  return groups;
+}
+
+export const groupsOf = (items, keyOf) => [...groupBy(items, keyOf).values()];

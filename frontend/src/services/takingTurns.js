@@ -1,9 +1,0 @@
-/** Returns a function that runs the work given to it one piece at a time, in order. */
-export function takingTurns() {
-  let lastTurn = Promise.resolve();
-  return (work) => {
-    const turn = lastTurn.then(work);
-    lastTurn = turn.catch(() => {});
-    return turn;
-  };
-}
