@@ -83,6 +83,7 @@ const BARE_TEXT = {
   ignore: NOT_TEXT,
   ignoreFunctions: [
     "logError",
+    "userAgent.includes",
     "*.navigate",
     "*.popTo",
     "navigation.*",

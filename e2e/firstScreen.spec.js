@@ -1,4 +1,6 @@
 // History comes first, and the other screens follow it.
+import { setTitle } from "#domain";
+
 import { button, expectResult, field, finishTrip, heading, openApp } from "./support/app.js";
 import { expect, test } from "./support/fixtures.js";
 import { openSeededTrip, seededTrip, storeTrips } from "./support/seed.js";
@@ -27,27 +29,25 @@ test.describe("in German", () => {
   });
 });
 
-test("History draws a long list as it is scrolled, and starts over for a search", async ({
-  page,
-}) => {
+test("History draws only the part of a long list that is near the screen", async ({ page }) => {
   const trips = page.getByTestId("trip");
-  await storeTrips(
-    page,
-    Array.from({ length: 100 }, (_, index) => seededTrip({ index })),
-  );
+  const seeded = (_, index) => seededTrip({ index, edits: [[setTitle, `Trip ${index}.`]] });
+  await storeTrips(page, Array.from({ length: 100 }, seeded));
   await openApp(page);
   await expect(page.getByTestId("month")).toContainText("€2,160.00");
   expect(await trips.count()).toBeLessThan(30);
 
+  await page.mouse.move(200, 400);
   await expect(async () => {
-    await trips.last().scrollIntoViewIfNeeded();
-    expect(await trips.count()).toBe(100);
+    await page.mouse.wheel(0, 1500);
+    await expect(trips.filter({ hasText: "Trip 0." })).toBeInViewport({ timeout: 100 });
   }).toPass({ intervals: [50] });
+  await expect.poll(() => trips.count()).toBeLessThan(50);
 
   await button(page, "Search trips").click();
-  await field(page, "Search trips").fill("ana");
-  await expect.poll(() => trips.count()).toBeLessThan(30);
-  await expect(trips.first()).toBeVisible();
+  await field(page, "Search trips").fill("trip 42.");
+  await expect(trips).toHaveCount(1);
+  await expect(trips).toBeInViewport();
 });
 
 test("History works before the other screens arrive, and a tap waits for them", async ({

@@ -88,7 +88,7 @@ test(`one command serves the app from ${source}`, { skip, timeout: 1_800_000 }, 
   await t.test("every file of the web app is served, and its scripts compressed", async () => {
     const names = await readdir(path.join(installed, "frontend", "dist"), { recursive: true });
     const offline = await (await fetch(`${app.url}/sw.js`)).text();
-    const kept = [...offline.matchAll(/"url":"(\/[^"]+)"/g)].map(([, url]) => url);
+    const kept = [...offline.matchAll(/url\W+(\/[\w./-]+)/g)].map(([, url]) => url);
     assert.ok(kept.some((url) => url.endsWith(".woff2")));
     const scripts = names.filter((name) => name.endsWith(".js")).map((name) => `/${name}`);
     assert.ok(scripts.length > 0);

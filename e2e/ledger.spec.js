@@ -207,6 +207,7 @@ test("the message needs no backend, and how to pay is remembered but never uploa
 
   await openSeededTrip(page, { edits: [...TOLL, [setPayer, "toll", "Cleo"]] });
   await context.setOffline(true);
+  await button(page, "Message").click();
   await button(page, "How to pay Ana").click();
   await field(page, "How to pay Ana").fill("IE12 3456");
   expect(await copiedMessage()).toBe(

@@ -2,6 +2,7 @@ import { typeDistance } from "#domain";
 
 import { scan } from "../domain/tests/support/scan.js";
 import { button, checkbox, field, radio, saveTrip, shareTrip, visibleById } from "./support/app.js";
+import { openCost } from "./support/costs.js";
 import { expect, test } from "./support/fixtures.js";
 import { claim, lineOf } from "./support/links.js";
 import { openSeededTrip, openUsualTrip } from "./support/seed.js";
@@ -126,6 +127,7 @@ test("an open result learns of a claim while its update hangs", async ({ page, o
   await ben.goto(await shareTrip(page));
   await button(page, "Edit").click();
   await button(page, "Step 2: Costs").click();
+  await openCost(page, "Toll");
   await field(page, "Toll").fill("7");
   await button(page, "Next: people").click();
   await saveTrip(page);

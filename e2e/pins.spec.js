@@ -45,10 +45,10 @@ test("two addresses in one town are approximate, until their pins are moved", as
 
   const expectApproximate = async () => {
     await expect(visibleText(page, "Approximate: placed at its town.")).toHaveCount(1);
-    await expect(visibleText(page, /^One place is only approximate/)).toBeVisible();
     await expect(visibleText(page, /usually within/)).toHaveCount(0);
   };
   await expectApproximate();
+  await expect(visibleText(page, /^One place is only approximate/)).toBeVisible();
   await button(page, "Next: costs").click();
   await finishTrip(page);
   await page.reload();

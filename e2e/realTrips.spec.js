@@ -48,7 +48,7 @@ test("an electric trip prices only the energy that its receipts leave", async ({
   ).toBeVisible();
   await page.goto(await shareTrip(page));
   await expect(lineOf(page, "Cleo")).toContainText(/Ben.*13\.46/s);
-  await expect(page.locator("main")).toContainText(/Charging.*40\.40/s);
+  await expect(page.locator("main")).toContainText(/Charging.*Ana.*12\.00.*Charging.*Ben.*28\.40/s);
 });
 
 test("a Malta holiday has a couple, a child, a ferry for some and a cost in pounds", async ({
@@ -79,7 +79,7 @@ test("a Malta holiday has a couple, a child, a ferry for some and a cost in poun
   await saveTrip(page);
 
   await expectResult(page, "€74.01", ["€16.18", "€38.56", "€19.27", "€0.00"]);
-  await expect(transfers(page)).toHaveText(["Ben and Bea pays Ana €38.56", "Cleo pays Ana €9.96"]);
+  await expect(transfers(page)).toHaveText(["Ben and Bea pay Ana €38.56", "Cleo pays Ana €9.96"]);
   await expect(visibleById(page, "cost")).toHaveText([/^Gozo ferry/, /£45.00 × 1.1711€52.70$/]);
   await page.goto(await shareTrip(page));
   await expect(lineOf(page, "Ben and Bea")).toContainText("38.56");

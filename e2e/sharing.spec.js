@@ -8,6 +8,7 @@ import {
   shareTrip,
   visibleById,
 } from "./support/app.js";
+import { openCost } from "./support/costs.js";
 import { expect, test } from "./support/fixtures.js";
 import { claim, expireLink, lineOf } from "./support/links.js";
 import { openUsualTrip } from "./support/seed.js";
@@ -88,6 +89,7 @@ shared(
     await refresh(page);
     await button(page, "Edit").click();
     await button(page, "Step 2: Costs").click();
+    await openCost(page, "Toll");
     await field(page, "Toll").fill("16");
     await button(page, "Next: people").click();
     await saveTrip(page);

@@ -42,11 +42,11 @@ const babelForDragging = {
   },
 };
 
-/** As in Metro, importing a font gives its address. */
-const fonts = {
-  name: "fonts",
+/** As in Metro, importing a font or a picture gives its address. */
+const assets = {
+  name: "assets",
   load: {
-    filter: { id: /\.woff2$/ },
+    filter: { id: /\.(woff2|png)$/ },
     handler(file) {
       const asset = this.emitFile({
         type: "asset",
@@ -92,7 +92,7 @@ export default {
       global: "globalThis",
     },
   },
-  plugins: [babelForDragging, fonts, withoutDeclarations, page],
+  plugins: [babelForDragging, assets, withoutDeclarations, page],
   // Only libraries draw these warnings.
   checks: { moduleLevelDirective: false, eval: false, bundlerTimings: false },
   // Sortables looks for a hook of a later gesture handler in this way.

@@ -1,5 +1,5 @@
 // Usage: node scripts/packWebAssets.js [NEW_ICON…]
-// Cuts the web's fonts and icons out of the phone's font files, which are too large for a page.
+// Cuts the web's fonts and the app's icons out of font files that are too large for a page.
 import { readFile, writeFile } from "node:fs/promises";
 import { createRequire } from "node:module";
 

@@ -65,9 +65,9 @@ export function linesOf(account) {
   ].map(({ asked, applied, ...item }) => ({ ...item, units: asked }));
   const paying = [...payments, ...paymentsIn(takenBack.filter((one) => !isDebt(one)))].map(
     (payment) => {
-      const [report] = payment.reports;
-      const units = -signOf(report) * payment.units;
-      return { id: report.id, day: report.day, payment, units, isTakenBack: isTakenBack(report) };
+      const [entry] = payment.reports;
+      const units = -signOf(entry) * payment.units;
+      return { id: entry.id, day: entry.day, payment, units, isTakenBack: isTakenBack(entry) };
     },
   );
   // Within a day, what is asked comes before what pays it.

@@ -110,4 +110,7 @@ function statementFromFormat2({ pair, amount, covers, records, ...job }) {
   };
 }
 
-export const jobFromFormat2 = (job) => (job.kind === "statement" ? statementFromFormat2(job) : job);
+export function jobFromFormat2(job) {
+  if (job.kind === "retire") return { ...job, kind: "replaced" };
+  return job.kind === "statement" ? statementFromFormat2(job) : job;
+}

@@ -42,6 +42,7 @@ export async function ledger(page, stop) {
   await button(page, "Payments: Ben").click();
   await field(page, "Part payment").fill("20");
   await button(page, "Record payment").click();
+  await button(page, "Message").click();
   await button(page, "How to pay Ana").click();
   await stop("result with payments");
   await button(page, "Edit").click();

@@ -54,8 +54,6 @@ async function bundles({ print }) {
       await exportApp(platform, folder, BUNDLE_FLAGS, { print });
       refuseTestPurchase(path.join(folder, "_expo/static/js", platform));
     }
-    // The released web app has another bundler, but `expo start` serves it with this one.
-    await exportApp("web", folder, [], { print });
   } finally {
     await rm(folder, { recursive: true, force: true });
   }
@@ -91,6 +89,16 @@ async function warnings({ args }) {
   });
 }
 
+/** Metro bundles the phones' code, and its web export is the one that can be run. */
+async function metro({ args }) {
+  const folder = fromRoot(".cache", "web-by-metro");
+  await ensureBrowser();
+  await exportApp("web", folder);
+  await runPlaywright(args.length > 0 ? args : ["--grep", "Acceptance"], {
+    env: { WEB_DIR: folder },
+  });
+}
+
 async function install(source, print) {
   await ensureBrowser();
   await runNodeTests(["e2e/install.test.js"], { env: { INSTALL_FROM: source }, print });
@@ -112,6 +120,7 @@ export const STEPS = {
   bundles,
   browser,
   warnings,
+  metro,
   firefox,
   tarball: ({ print }) => install("tarball", print),
   "git-url": ({ print }) => install("git", print),
@@ -123,7 +132,7 @@ const planned = (names) => names.map((name) => [name, (print) => STEPS[name]({ a
 async function runAll(...more) {
   // First, or the browser tests and the tarball could both be building the web app.
   await runSteps([["web build", prepareBrowserRun]]);
-  await runSteps(planned(["node", "app", "browser", "warnings"]), {
+  await runSteps(planned(["node", "app", "browser", "warnings", "metro"]), {
     beside: planned(["lint", "messages", "bundles", ...more]),
   });
 }

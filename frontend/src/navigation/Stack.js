@@ -1,11 +1,12 @@
+import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { msg, t } from "@tripcost/domain";
 
 import CrashGuard from "../components/layout/CrashGuard";
-import Tabs from "./Tabs";
-import { createStack, useStackOptions } from "./navigators";
+import { useReducedMotion } from "../hooks/useReducedMotion";
 import { laterScreen, useLaterScreensAhead } from "./screenLoading";
+import Tabs from "./Tabs";
 
-const { Navigator, Screen } = createStack();
+const { Navigator, Screen } = createNativeStackNavigator();
 
 const TITLES = {
   PlanTrip: msg("Route"),
@@ -37,7 +38,7 @@ export default function Stack() {
   return (
     <Navigator
       screenLayout={(props) => <CrashGuard {...props} />}
-      screenOptions={useStackOptions()}
+      screenOptions={{ headerShown: false, animation: useReducedMotion() ? "none" : "default" }}
     >
       <Screen name="Tabs" component={Tabs} />
       {SCREENS.map(({ title, ...screen }) => (

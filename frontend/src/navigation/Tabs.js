@@ -1,3 +1,4 @@
+import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { t } from "@tripcost/domain";
 import { useState } from "react";
 import { useSelector } from "react-redux";
@@ -7,10 +8,9 @@ import { TabBarHeightContext } from "../hooks/useBottomClearance";
 import HistoryScreen from "../screens/HistoryScreen";
 import { selectLocale } from "../store/languageSlice";
 import { size, space } from "../theme";
-import { createTabs } from "./navigators";
 import { laterScreen } from "./screenLoading";
 
-const { Navigator, Screen } = createTabs();
+const { Navigator, Screen } = createBottomTabNavigator();
 
 const VehicleListScreen = laterScreen("Vehicles");
 const PreferencesScreen = laterScreen("Settings");

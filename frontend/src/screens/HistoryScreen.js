@@ -91,7 +91,6 @@ export default function HistoryScreen() {
         )}
         <EndlessList
           items={items}
-          filter={applied}
           header={
             <>
               {!isSplit && header}

@@ -32,7 +32,7 @@ test("a language chosen in Settings shows at once, with its plurals, numbers and
   await screen.findAllByText(/^21,60\s€$/);
 
   await press("Einstellungen", "tab");
-  await type("Standardpreis Sprit", "abc");
+  await type("Standardpreis Benzin", "abc");
   await screen.findByText(/^Gib eine Zahl ein/);
   await press("Wie das Gerät", "radio");
   await screen.findByRole("heading", { name: "Settings" });

@@ -2,7 +2,7 @@
 import {
   addExtra,
   answerRepeat,
-  removeExtra,
+  removeCost,
   removePerson,
   renamePerson,
   setDate,
@@ -37,7 +37,7 @@ const day = (date, driver = "Ana") =>
   user.addTrip(
     app,
     [removePerson, "Cleo"],
-    [removeExtra, "toll"],
+    [removeCost, "toll"],
     [setDriver, driver],
     [setDate, `2027-01-0${date}`],
   );

@@ -109,7 +109,7 @@ test("details typed offline reach a trip's link and a statement later, and are s
 test("a new statement is copied, and asks how to pay too", async () => {
   await addTrip(await launchState(), [setDate, "2020-01-01"]);
   await renderApp();
-  await press("Log usual trip");
+  await press("Repeat a trip");
   await press("Save trip");
   await press(/^Ben owes Ana/);
   await press("Share link");

@@ -9,8 +9,14 @@ import records from "./fixtures/deviceFormat1.json";
 import { goOffline } from "./support/backend";
 import { findField, press, renderApp } from "./support/renderApp";
 import { debtsIn, tick } from "./support/seededStore";
+import {
+  byId,
+  dataOfKind,
+  pairsOf,
+  putOnDevice,
+  withPriceForEachFuel,
+} from "./support/storedDevice";
 import { launchState } from "./support/storeSession";
-import { byId, dataOfKind, pairsOf, putOnDevice } from "./support/storedDevice";
 
 const pairs = pairsOf(records);
 const dataOf = (kind) => dataOfKind(records, kind);
@@ -48,7 +54,7 @@ test("every record of format 1 is read with all its fields, and left as it was",
     });
   }
   expect(vehicles.entities).toEqual(withoutTyped(byId(dataOf("vehicle"))));
-  expect(settings).toEqual(withoutTyped(records.settings.data));
+  expect(settings).toEqual(withPriceForEachFuel(withoutTyped(records.settings.data)));
   expect(entitlement.isPro).toBe(true);
   expect(Object.values(outbox.jobs)).toMatchObject([
     ...dataOf("link-removal").map(({ id }) => ({ id, kind: "delete" })),

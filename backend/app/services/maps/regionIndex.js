@@ -1,7 +1,7 @@
 import MiniSearch from "minisearch";
 import { z } from "zod";
 
-import { withoutAccents } from "#domain/text.js";
+import { plainLetters } from "#domain/text.js";
 
 import { reasonOf, request } from "./download.js";
 import { slugOf } from "./regions.js";
@@ -22,7 +22,7 @@ const indexSchema = z.object({
   ),
 });
 
-const keyOf = (text) => slugOf(withoutAccents(text));
+const keyOf = (text) => slugOf(plainLetters(text));
 const listOf = (entries) => entries.map(({ id }) => id).join(", ");
 
 /** The publisher's extracts, each as `{ id, name, countries, url }`. */

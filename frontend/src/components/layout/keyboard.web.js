@@ -19,7 +19,8 @@ export function useKeyboardHome() {
   const ref = useRef(null);
   const isFocused = useIsFocused();
   useEffect(() => {
-    if (isFocused) ref.current.focus({ preventScroll: true });
+    const hasFocusedField = ref.current.contains(document.activeElement);
+    if (isFocused && !hasFocusedField) ref.current.focus({ preventScroll: true });
   }, [isFocused]);
   return { ref, tabIndex: -1, inert: !isFocused };
 }

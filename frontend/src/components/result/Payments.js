@@ -4,26 +4,26 @@ import { StyleSheet, View } from "react-native";
 import { showMoney } from "../../services/display";
 import { space } from "../../theme";
 import PartPayment from "../payments/PartPayment";
-import Repeats from "../payments/Repeats";
 import { showOrigin } from "../payments/paymentWords";
+import Repeats from "../payments/Repeats";
 import AppText from "../ui/AppText";
 import Button from "../ui/Button";
 
 /** The `payments` that have gone to a debt, with ways to take each back and to end the rest. */
 export default function Payments({ debt, payments, recording, onRecord, onTakeBack }) {
   function renderPayment(payment) {
-    const [report] = payment.reports;
-    const amount = showMoney(report.amount, report.currency);
+    const [entry] = payment.reports;
+    const amount = showMoney(entry.amount, entry.currency);
     return (
-      <View key={report.id}>
+      <View key={entry.id}>
         <AppText variant="small" tone="secondary">
-          {showOrigin(report)} {report.tripIds.length > 1 && t("It was for several trips.")}
+          {showOrigin(entry)} {entry.tripIds.length > 1 && t("It was for several trips.")}
         </AppText>
         <Button
           variant="link"
           icon="rotate-left"
           label={
-            isZeroAmount(report.amount) ? t("Take it back") : t("Take back {amount}", { amount })
+            isZeroAmount(entry.amount) ? t("Take it back") : t("Take back {amount}", { amount })
           }
           onPress={() => onTakeBack(payment)}
         />

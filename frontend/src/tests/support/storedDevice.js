@@ -12,6 +12,12 @@ export const dataOfKind = (records, kind) =>
 
 export const byId = (list) => Object.fromEntries(list.map((data) => [data.id, data]));
 
+/** Settings of format 1 or 2, as they should open. */
+export const withPriceForEachFuel = ({ defaultFuelPrice: fuel, defaultKwhPrice, ...settings }) => ({
+  ...settings,
+  defaultPrices: { petrol: fuel, diesel: fuel, electric: defaultKwhPrice },
+});
+
 export async function putOnDevice(records) {
   await AsyncStorage.multiSet(pairsOf(records));
   // A phone keeps these in its secure store.

@@ -1,11 +1,12 @@
 import { FlatList } from "react-native";
-import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
+
+import { FormScrollView } from "../layout/keyboard";
 
 // Android draws the app under its keyboard, so the list makes room for that at its end.
-const drawScroller = (props) => <KeyboardAwareScrollView {...props} />;
+const drawScroller = (props) => <FormScrollView {...props} />;
 
 /** A scrolling `header` and `items`, of which only those near the screen are drawn. */
-export default function EndlessList({ items, header, children: draw, filter, ...props }) {
+export default function EndlessList({ items, header, children: draw, ...props }) {
   return (
     <FlatList
       data={items}

@@ -1,1 +1,0 @@
-export { Circle, Defs, LinearGradient, Path, Rect, Stop, Svg } from "react-native-svg";
