@@ -94,7 +94,7 @@ test("the keyboard reaches the controls, and shows where it is", async ({ page }
   await openPlanner(page);
   await button(page, "Back").focus();
   const reached = [];
-  for (let presses = 0; presses < 12; presses += 1) {
+  for (let presses = 0; presses < 14; presses += 1) {
     await page.keyboard.press("Tab");
     const { name, ring } = await page.evaluate(() => {
       const focused = document.activeElement;
