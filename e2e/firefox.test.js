@@ -53,6 +53,7 @@ test("Acceptance 2 in Firefox: planned trip, equal split", async (run) => {
   await type("Toll", "10");
   await press("Next: people");
   await type("Name 1", "Ana");
+  await press("Add person");
   await type("Name 2", "Ben");
   await press("Add person");
   await type("Name 3", "Cleo");
