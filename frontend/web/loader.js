@@ -1,4 +1,4 @@
-/* global FIRST_SCRIPTS, POLYFILLS, START_FAILURES */
+/* global FIRST_SCRIPTS, LATER_SCREENS, POLYFILLS, START_FAILURES */
 // The web build puts those values before this script. It is not compiled, and must also run in a
 // browser that is too old for the app.
 
@@ -24,9 +24,20 @@ function run(src) {
   document.head.appendChild(script);
 }
 
+function fetchAhead(href, onload) {
+  const link = Object.assign(document.createElement("link"), {
+    rel: "modulepreload",
+    href,
+    onload,
+  });
+  document.head.appendChild(link);
+}
+
 addEventListener("error", () => tellWhy("browser"));
 if (!("noModule" in HTMLScriptElement.prototype)) tellWhy("browser");
 
 // Of all that the polyfills add, this came last in every browser.
 if (!("findLast" in [])) run(POLYFILLS);
 FIRST_SCRIPTS.forEach(run);
+// The connection is idle while the first screen is drawn.
+fetchAhead(FIRST_SCRIPTS[FIRST_SCRIPTS.length - 1], () => fetchAhead(LATER_SCREENS));

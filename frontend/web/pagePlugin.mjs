@@ -9,13 +9,14 @@ const read = (file) => readFileSync(file, "utf8");
 const catalogOf = (language) =>
   language === "en" ? {} : JSON.parse(read(`../locales/${language}.json`));
 
-function loaderOf(first, polyfills) {
+function loaderOf(first, later, polyfills) {
   const failures = Object.keys(LANGUAGES).map((language) => [
     language,
     browsers.startFailuresIn(catalogOf(language)),
   ]);
   return [
     `const FIRST_SCRIPTS = ${JSON.stringify(first.map((file) => `/${file}`))};`,
+    `const LATER_SCREENS = ${JSON.stringify(`/${later}`)};`,
     `const POLYFILLS = ${JSON.stringify(`/${polyfills}`)};`,
     `const START_FAILURES = ${JSON.stringify(Object.fromEntries(failures))};`,
     read("web/loader.js"),
@@ -30,12 +31,12 @@ export const page = {
       ...imports.flatMap((file) => withImports(files[file])),
       fileName,
     ];
-    const entry = (name) => Object.values(files).find((file) => file.isEntry && file.name === name);
-    const first = [...new Set(withImports(entry("entry")))];
+    const chunk = (name) => Object.values(files).find((file) => file.name === name);
+    const first = [...new Set(withImports(chunk("entry")))];
     const loader = this.emitFile({
       type: "asset",
       name: "loader.js",
-      source: loaderOf(first, entry("polyfills").fileName),
+      source: loaderOf(first, chunk("laterScreens").fileName, chunk("polyfills").fileName),
     });
     const scripts = [
       `<script id="loader" defer src="/${this.getFileName(loader)}"></script>`,

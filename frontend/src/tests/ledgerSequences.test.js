@@ -22,7 +22,7 @@ import { Device, claim, claimForms, pageOf } from "./support/twoDevices";
 
 jest.mock("../services/storage/linkTokens", () => require("../services/storage/linkTokens.web"));
 
-const { balancesIn, debtOf, deleteTrip, editTrip, owedIn, settleUp, tick } = user;
+const { balancesIn, debtOf, eraseTrip, editTrip, owedIn, settleUp, tick } = user;
 
 let app;
 beforeEach(async () => {
@@ -71,7 +71,7 @@ const parking = (amount) => [
 test("deleting the day that was set off leaves it owed, since it was never cash", async () => {
   const days = await week();
   expect((await settleUp(app, balancesIn(app)[0])).amount).toBe("21.60");
-  await deleteTrip(app, days[3]);
+  await eraseTrip(app, days[3]);
   expect(owedIn(app)).toEqual(["Ben owes Ana 10.80"]);
 });
 
@@ -90,7 +90,7 @@ test("a claim on a day that is deleted offline is still collected, after a resta
   const linkId = await linkOf(days[0]);
   await claimOn(linkId);
   goOffline();
-  await deleteTrip(app, days[0]);
+  await eraseTrip(app, days[0]);
   await whenQuiet();
   goOnline();
   await app.restart();

@@ -5,10 +5,10 @@ import { HttpResponse, http } from "msw";
 import { edited, usualDraft } from "../../../domain/tests/support/drafts";
 import { storedDrafts } from "../services/storage/collections";
 import { selectUnfinished } from "../store/draftsSlice";
-import { publishLink } from "../store/sync/tripLinks";
+import { saveTrip } from "../store/savingTrips";
 import { syncLinks } from "../store/sync/outbox";
 import { selectJobs } from "../store/sync/outboxSlice";
-import { saveTrip } from "../store/savingTrips";
+import { publishLink } from "../store/sync/tripLinks";
 import { selectTrips } from "../store/tripsSlice";
 import {
   backend,
@@ -20,18 +20,18 @@ import {
   shares,
   url,
 } from "./support/backend";
+import { expectLogged } from "./support/console";
 import {
   addSharedTrip,
   addTrip,
   debtOf,
-  deleteTrip,
   editTrip,
+  eraseTrip,
   owedIn,
   tick,
   tripIn,
   untick,
 } from "./support/seededStore";
-import { expectLogged } from "./support/console";
 import { launchState } from "./support/storeSession";
 
 let app;
@@ -143,7 +143,7 @@ test("a delete that fails, and one that hangs, hold up no other", async () => {
   const [hungLink, lastLink] = others.map((other) => tripIn(app, other).link.id);
   backend.use(http.delete(url(`/shares/${linkId}`), () => refusal(500, "internal")));
   const hung = hold("delete", `/shares/${hungLink}`);
-  for (const tripId of [id, ...others]) await deleteTrip(app, tripId);
+  for (const tripId of [id, ...others]) await eraseTrip(app, tripId);
   await app.dispatch(syncLinks([linkId, lastLink]));
   expect([...shares.keys()]).toEqual([linkId, hungLink]);
 

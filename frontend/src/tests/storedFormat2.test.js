@@ -14,7 +14,7 @@ import backup from "./fixtures/backupFormat2.json";
 import records from "./fixtures/deviceFormat2.json";
 import { goOffline, goOnline, shares } from "./support/backend";
 import { renderApp } from "./support/renderApp";
-import { debtsIn, deleteTrip, editTrip, owedIn, tripIn } from "./support/seededStore";
+import { debtsIn, editTrip, eraseTrip, owedIn, tripIn } from "./support/seededStore";
 import {
   byId,
   dataOfKind,
@@ -125,7 +125,7 @@ describe("a device of format 2", () => {
   });
 
   test("keeps the payments of a trip that is deleted", async () => {
-    await deleteTrip(await launchState(), trips[1].id, { keepsBalances: true });
+    await eraseTrip(await launchState(), trips[1].id, { keepsBalances: true });
     expect(owedIn(await launchState())).toEqual(OWED);
   });
 

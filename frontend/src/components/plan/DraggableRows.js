@@ -1,3 +1,4 @@
+import { useIsFocused } from "@react-navigation/native";
 import { useEffect } from "react";
 import { StyleSheet } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
@@ -40,6 +41,8 @@ export default function DraggableRows({ ids, renderRow, scrollRef, onDrop }) {
         renderItem={renderRow}
         onDragEnd={({ fromIndex, toIndex }) => onDrop(fromIndex, toIndex)}
         scrollableRef={scrollableRef}
+        // It wakes for every frame, also behind a later step.
+        autoScrollEnabled={useIsFocused()}
         customHandle
         overDrag="vertical"
         dragActivationDelay={0}

@@ -24,9 +24,9 @@ import { mergePerson } from "../../store/peopleActions";
 import { selectJobs } from "../../store/sync/outboxSlice";
 import { updateStatement, withdrawStatement } from "../../store/sync/statements";
 import { selectTripsById } from "../../store/tripsSlice";
-import { Tally } from "./Tally";
 import { network } from "./realBackend";
 import * as user from "./seededStore";
+import { Tally } from "./Tally";
 import { Device, claim, claimForms, postForm } from "./twoDevices";
 
 const pick = (list, choice) => list[choice % list.length];
@@ -167,14 +167,14 @@ export class LedgerWorld {
       // Saving what this device already had is no edit.
       if (user.tripIn(this.app, trip.id).revision > trip.revision) this.noteTrip(trip.id);
     },
-    deleteTrip: async (choice) => {
+    eraseTrip: async (choice) => {
       const trip = pick(this.trips, choice);
       if (!trip) return;
       const keepsBalances = choice % 3 === 0;
       if (keepsBalances) this.noteTrip(trip.id);
       else this.tally.ask(trip.id, []);
       this.latest.delete(trip.id);
-      await user.deleteTrip(this.app, trip.id, { keepsBalances });
+      await user.eraseTrip(this.app, trip.id, { keepsBalances });
     },
     tick: async (choice) => {
       const trip = pick(this.trips, choice);

@@ -44,7 +44,7 @@ export async function editTrip(app, id, ...edits) {
   }
 }
 
-export const deleteTrip = (app, id, options) =>
+export const eraseTrip = (app, id, options) =>
   app.dispatch(removeTrip(stubOfTrip(tripIn(app, id), options)));
 
 export const debtsIn = (app, id) => tripDebts(ledgerIn(app), tripIn(app, id));
