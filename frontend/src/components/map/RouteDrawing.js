@@ -1,12 +1,12 @@
 import { fitToFrame } from "@tripcost/domain";
 import { useId, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Defs, LinearGradient, Rect, Stop, Svg } from "react-native-svg";
 
 import { useColors } from "../../theme";
 import RouteShapes from "./RouteShapes";
 import Scenery from "./Scenery";
 import { EVEN_INSET, pictureNamed, pointsOf } from "./shapes";
+import { Defs, LinearGradient, Rect, Stop, Svg } from "./svg";
 
 /**
  * Routes and numbered pins, drawn with no tile service. It fills its parent. `line` is the chosen

@@ -1,10 +1,10 @@
 import { toSvgPath } from "@tripcost/domain";
 import { StyleSheet } from "react-native";
-import { Path, Svg } from "react-native-svg";
 
 import { useColors } from "../../theme";
 import Pin, { PIN_SIZE } from "./Pin";
 import { splitAtGuesses } from "./shapes";
+import { Path, Svg } from "./svg";
 
 const ROUNDED = { fill: "none", strokeLinecap: "round", strokeLinejoin: "round" };
 const DOTS = [0.1, 10];

@@ -1,6 +1,5 @@
-import { Circle, Path } from "react-native-svg";
-
 import { useColors } from "../../theme";
+import { Circle, Path } from "./svg";
 
 const GRID_STEP = 36;
 

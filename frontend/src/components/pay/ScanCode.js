@@ -1,9 +1,9 @@
 import { drawScanCode } from "@tripcost/domain";
 import { useMemo } from "react";
 import { View } from "react-native";
-import { Path, Svg } from "react-native-svg";
 
 import { radius, themedStyles, useColors } from "../../theme";
+import { Path, Svg } from "../map/svg";
 
 /** A QR code. It is dark on light in both themes, as scanners expect. */
 export default function ScanCode({ text, label }) {

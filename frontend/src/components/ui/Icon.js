@@ -1,8 +1,8 @@
 import { memo } from "react";
-import { Path, Svg } from "react-native-svg";
 
 import icons from "../../../assets/iconShapes.json";
 import { useColors } from "../../theme";
+import { Path, Svg } from "../map/svg";
 
 // The shapes are glyphs of Font Awesome 6. `node scripts/packWebAssets.js NAME` adds one.
 const HEIGHT = 512;
