@@ -84,6 +84,7 @@ const BARE_TEXT = {
   ignoreFunctions: [
     "logError",
     "userAgent.includes",
+    "matchMedia",
     "*.navigate",
     "*.popTo",
     "navigation.*",

@@ -1,5 +1,12 @@
 // How a trip's costs are put into words. A `cost` is one of a reading's `everyCost`.
-import { ENERGY_COST, ENERGY_UNITS, isAdvance, isGuess, placeholderName, t } from "@tripcost/domain";
+import {
+  ENERGY_COST,
+  ENERGY_UNITS,
+  isAdvance,
+  isGuess,
+  placeholderName,
+  t,
+} from "@tripcost/domain";
 
 import {
   joined,

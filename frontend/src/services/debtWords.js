@@ -1,12 +1,5 @@
 // How a trip's debts are put into words, on its result and in a message.
-import {
-  countOfName,
-  isAsked,
-  isOpen,
-  offersOf,
-  publicTitle,
-  t,
-} from "@tripcost/domain";
+import { countOfName, isAsked, isOpen, offersOf, publicTitle, t } from "@tripcost/domain";
 
 import { showName } from "./balanceWords";
 import { notesOnTotal } from "./costWords";
