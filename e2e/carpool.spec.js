@@ -230,7 +230,7 @@ test("a statement that is no longer the balance is not handed on until it is upd
   await expect(lineOf(participant, "Ben")).toContainText("€21.60");
   await button(page, "Withdraw link").click();
   await expect(button(page, "Share link")).toBeVisible();
-  expect((await participant.reload()).status()).toBe(404);
+  await expect.poll(async () => (await participant.reload()).status()).toBe(404);
 });
 
 test("a known name offers that person, with another of that name one tap away", async ({

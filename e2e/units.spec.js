@@ -13,6 +13,7 @@ import {
 } from "./support/app.js";
 import { expect, test } from "./support/fixtures.js";
 import { openSeededTrip } from "./support/seed.js";
+import { finishWrites } from "./support/stored.js";
 
 const textbox = (page, name) => page.getByRole("textbox", { name, exact: true });
 const total = (page) => visibleById(page, "live-figure");
@@ -152,10 +153,12 @@ test("a mistyped default price leaves the good one", async ({ page }) => {
   await price.clear();
   await price.pressSequentially("180");
   await expect(page.getByRole("alert")).toContainText("The default stays €1.75.");
+  await finishWrites(page);
   await page.reload();
   await expect(price).toHaveValue("1.75");
 
   await price.clear();
+  await finishWrites(page);
   await openCosts(page);
   await expect(field(page, "Price")).toHaveValue("");
 });

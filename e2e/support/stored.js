@@ -30,6 +30,15 @@ export const storeTexts = (page, texts) => page.evaluate(inDatabase, JSON.string
 
 export const clearStored = (page) => page.evaluate(inDatabase, null);
 
+/** Waits for the changes that are queued behind the app's lock, which a test can outrun. */
+export const finishWrites = (page) =>
+  page.evaluate(async () => {
+    for (let idle = 0; idle < 3;) {
+      const { held, pending } = await navigator.locks.query();
+      idle = held.length + pending.length === 0 ? idle + 1 : 0;
+    }
+  });
+
 /** Puts the texts where releases 1.0 and 2.0 kept them. */
 export async function storeAsEarlierRelease(page, texts) {
   await page.goto("/health");
