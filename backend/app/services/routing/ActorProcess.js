@@ -6,7 +6,11 @@ import { ApiError } from "../../core/ApiError.js";
 const HOST = new URL("actorHost.js", import.meta.url);
 
 // Left alone, glibc keeps for each thread as much as its largest search took.
-const GIVE_MEMORY_BACK = { MALLOC_MMAP_THRESHOLD_: 2 ** 17, MALLOC_TRIM_THRESHOLD_: 2 ** 20 };
+const GIVE_MEMORY_BACK = {
+  MALLOC_MMAP_THRESHOLD_: 2 ** 17,
+  MALLOC_ARENA_MAX: 3,
+  MALLOC_TRIM_THRESHOLD_: 2 ** 20,
+};
 
 // Less than the app waits for an answer.
 export const CALL_DEADLINE_MS = 8000;

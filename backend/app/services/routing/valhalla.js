@@ -11,7 +11,7 @@ const DEFAULTS_FILE = new URL("valhallaDefaults.json", import.meta.url);
 const TILE_CACHE_BYTES_PER_THREAD = 256 * 2 ** 20;
 const RESERVED_LABELS = 20_000;
 // Matching a line to roads indexes its area, and each thread would keep 100,000 such grids.
-const KEPT_GRIDS = 4;
+const KEPT_GRIDS = 1;
 const MOST_TRACED_POINTS = 500_000;
 
 // From motorways down to service roads. The web map's tiles are 512 px, so each class comes early.
@@ -52,6 +52,7 @@ export function valhallaConfig(mapDirectory) {
     if (key.startsWith("max_reserved_labels")) config.thor[key] = RESERVED_LABELS;
   }
   config.thor.costmatrix.max_reserved_locations = 0;
+  config.thor.clear_reserved_memory = true;
   config.meili.grid.cache_size = KEPT_GRIDS;
   config.loki.service_defaults.mvt_min_zoom_road_class = FIRST_ZOOM_BY_ROAD_CLASS;
   const limits = config.service_limits;

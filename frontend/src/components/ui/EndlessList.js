@@ -12,9 +12,9 @@ export default function EndlessList({ items, header, children: draw, ...props })
       data={items}
       renderItem={({ item }) => draw(item)}
       ListHeaderComponent={header}
-      initialNumToRender={4}
+      initialNumToRender={1}
       maxToRenderPerBatch={8}
-      windowSize={5}
+      windowSize={3}
       renderScrollComponent={drawScroller}
       keyboardDismissMode="on-drag"
       {...props}
