@@ -21,6 +21,6 @@ export const LIMITS = {
   linkLifeMs: 7 * DAY_MS,
   debtNote: 80,
   storedLinePoints: 300,
-  backupMegabytes: 64,
+  backupMegabytes: 128,
   freeVehicles: 2,
 };

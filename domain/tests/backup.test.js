@@ -195,8 +195,8 @@ describe("a file is refused by name", () => {
 
   test("that is too large", () => {
     assert.throws(
-      () => checkBackupSize({ name: "x.json", size: 64_000_001 }),
-      /x.json is larger .* 64 MB/,
+      () => checkBackupSize({ name: "x.json", size: 128_000_001 }),
+      /x.json is larger .* 128 MB/,
     );
   });
 });

@@ -27,11 +27,10 @@ export const saveBackup = () => async (dispatch) => {
     isBackedUp(...entry),
   );
   const text = writeBackup(Object.fromEntries(records), new Date());
-  const isSaved = await saveFile({
-    name: `trips-private-backup-${toDay(new Date())}.json`,
-    type: "application/json",
-    text,
-  });
+  const name = `trips-private-backup-${toDay(new Date())}.json`;
+  // A file that could not be restored must not pass for a backup.
+  checkBackupSize({ name, size: new TextEncoder().encode(text).length });
+  const isSaved = await saveFile({ name, type: "application/json", text });
   if (isSaved) await dispatch(postponeBackupOffer());
   return isSaved;
 };
