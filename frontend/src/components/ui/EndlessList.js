@@ -12,9 +12,9 @@ export default function EndlessList({ items, header, children: draw, ...props })
       data={items}
       renderItem={({ item }) => draw(item)}
       ListHeaderComponent={header}
-      initialNumToRender={1}
+      initialNumToRender={4}
       maxToRenderPerBatch={8}
-      windowSize={3}
+      windowSize={5}
       renderScrollComponent={drawScroller}
       keyboardDismissMode="on-drag"
       {...props}
